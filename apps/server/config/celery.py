@@ -7,8 +7,6 @@ from datetime import timedelta
 from celery import Celery, signals
 from django.conf import settings
 
-from playbow.core.connection_pool import start_pool_checks
-
 os.environ.setdefault("DJANGO_SETTINGS_MODULE", "config.settings")
 
 TASK_INTERVALS = {
@@ -55,8 +53,3 @@ app.conf.beat_schedule = {
 def configure_logging(**kwargs: object) -> None:
     """Use Django's logging configuration. Celery's own handlers would log task arguments."""
     logging.config.dictConfig(settings.LOGGING)
-
-
-@signals.worker_ready.connect
-def handle_worker_ready(**kwargs: object) -> None:
-    start_pool_checks()

@@ -13,7 +13,6 @@ from django.core.handlers.wsgi import WSGIHandler
 
 from playbow.chat.sockets import handle_chat_send
 from playbow.core.admission import acquire_slot
-from playbow.core.connection_pool import start_pool_checks
 from playbow.core.error_responses import build_error_body
 from playbow.core.errors import ServiceUnavailableError
 from playbow.group_sessions.sockets import mark_member_offline, mark_member_online
@@ -60,7 +59,6 @@ def create_router(django_application: WSGIHandler) -> ProtocolTypeRouter:
     async def serve_http(scope: HTTPScope, receive: Receive, send: Send) -> None:
         await pool_by_name[get_pool_name(scope["path"])](scope, receive, send)
 
-    start_pool_checks()
     gateway = SocketGateway(
         handlers={"chat:send": handle_chat_send},
         connect_hooks=[replay_unread_alerts, mark_member_online],

@@ -104,7 +104,6 @@ DATA_UPLOAD_MAX_MEMORY_SIZE = 64 * 1024
 
 # Threads and PostgreSQL
 
-# Each HTTP request and each socket handler holds one pooled connection while it runs.
 HTTP_THREAD_COUNTS = {"default": 3, "safety": 3, "external": 3}
 SOCKET_THREAD_COUNT = 4
 # A request that waits longer for a thread, or for a database lock, is answered with 503.
@@ -112,16 +111,12 @@ QUEUE_TIMEOUT_SECONDS: float = env.float("QUEUE_TIMEOUT_SECONDS", default=2)
 LOCK_TIMEOUT_SECONDS: float = env.float("LOCK_TIMEOUT_SECONDS", default=1)
 
 DATABASES = {"default": env.db_url("DATABASE_URL")}
+# Each thread keeps one connection, and replaces it if a PostgreSQL restart has broken it.
+DATABASES["default"] |= {"CONN_MAX_AGE": None, "CONN_HEALTH_CHECKS": True}
 database_options = DATABASES["default"].setdefault("OPTIONS", {})
 database_options.setdefault("options", env.str("PGOPTIONS", default=""))
 database_options["options"] += f" -c lock_timeout={LOCK_TIMEOUT_SECONDS}s"
-database_options["pool"] = {
-    "min_size": 1,
-    "max_size": sum(HTTP_THREAD_COUNTS.values()) + SOCKET_THREAD_COUNT,
-    "timeout": 5,
-    # Bounds the backoff between attempts, which would otherwise grow to minutes in an outage.
-    "reconnect_timeout": 5,
-}
+database_options.setdefault("connect_timeout", 5)
 
 # Redis and Celery
 

@@ -71,3 +71,12 @@ def test_nginx_serves_admin_stylesheet(http):
 
 def test_nginx_compresses_json(ana):
     assert ana.http.get("/quiz").headers["Content-Encoding"] == "gzip"
+
+
+def test_first_requests_succeed_after_database_connections_are_lost(deployment, ana):
+    deployment.database.execute(
+        "SELECT pg_terminate_backend(pid, 10000) FROM pg_stat_activity "
+        "WHERE datname = current_database() AND state = 'idle'"
+    )
+
+    assert {ana.http.get("/me").status_code for _ in range(12)} == {200}

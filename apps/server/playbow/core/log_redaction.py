@@ -26,8 +26,6 @@ SENSITIVE_ERROR_TYPES = (
 )
 # These subclasses describe a connection or a lock instead.
 OPERATIONAL_ERROR_TYPES = (db.OperationalError, psycopg.OperationalError, SMTPServerDisconnected)
-# Other loggers pass request paths and task arguments as the arguments of their messages.
-TRUSTED_LOGGER_PREFIXES = ("playbow.", "psycopg.pool")
 # Celery logs a task's name, id and outcome under these keys.
 TRUSTED_ARGUMENT_KEYS = ("name", "id", "description")
 
@@ -40,7 +38,8 @@ class RedactingFormatter(logging.Formatter):
         redacted_record.exc_info = redacted_record.exc_text = None
         if record.name == "django.request":
             redacted_record.msg, redacted_record.args = describe_failed_request(record), None
-        elif not record.name.startswith(TRUSTED_LOGGER_PREFIXES):
+        elif not record.name.startswith("playbow."):
+            # Libraries pass request paths and task arguments as the arguments of their messages.
             redact_message(redacted_record)
         text = super().format(redacted_record)
         if record.exc_info and record.exc_info[1]:
