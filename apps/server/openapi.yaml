@@ -308,7 +308,7 @@ paths:
         content:
           application/json:
             schema:
-              $ref: '#/components/schemas/DogInputRequest'
+              $ref: '#/components/schemas/DogRequest'
         required: true
       security:
       - bearerAuth: []
@@ -372,7 +372,7 @@ paths:
         content:
           application/json:
             schema:
-              $ref: '#/components/schemas/PatchedDogInputRequest'
+              $ref: '#/components/schemas/PatchedDogRequest'
       security:
       - bearerAuth: []
       responses:
@@ -446,6 +446,13 @@ paths:
   /email-contacts:
     get:
       operationId: email_contacts_list
+      parameters:
+      - name: cursor
+        required: false
+        in: query
+        description: The pagination cursor value.
+        schema:
+          type: string
       tags:
       - email-contacts
       security:
@@ -455,7 +462,7 @@ paths:
           content:
             application/json:
               schema:
-                $ref: '#/components/schemas/EmailContactList'
+                $ref: '#/components/schemas/PaginatedEmailContactList'
           description: ''
         default:
           description: The request was refused or failed.
@@ -471,7 +478,7 @@ paths:
         content:
           application/json:
             schema:
-              $ref: '#/components/schemas/EmailContactInputRequest'
+              $ref: '#/components/schemas/EmailContactRequest'
         required: true
       security:
       - bearerAuth: []
@@ -1143,7 +1150,7 @@ paths:
         content:
           application/json:
             schema:
-              $ref: '#/components/schemas/PatchedProfileInputRequest'
+              $ref: '#/components/schemas/PatchedProfileRequest'
       security:
       - bearerAuth: []
       responses:
@@ -1996,6 +2003,13 @@ paths:
   /safety-contacts:
     get:
       operationId: safety_contacts_list
+      parameters:
+      - name: cursor
+        required: false
+        in: query
+        description: The pagination cursor value.
+        schema:
+          type: string
       tags:
       - safety-contacts
       security:
@@ -2005,7 +2019,7 @@ paths:
           content:
             application/json:
               schema:
-                $ref: '#/components/schemas/OwnerSummaryList'
+                $ref: '#/components/schemas/PaginatedOwnerSummaryList'
           description: ''
         default:
           description: The request was refused or failed.
@@ -2280,11 +2294,9 @@ components:
           - missed
           type: string
           x-spec-enum-id: d3c57cbbb32119fd
-          readOnly: true
         at:
           type: string
           format: date-time
-          readOnly: true
       required:
       - at
       - id
@@ -2350,6 +2362,7 @@ components:
           - $ref: '#/components/schemas/EmptyReason'
           nullable: true
       required:
+      - emptyReason
       - results
     DeckCard:
       type: object
@@ -2357,25 +2370,14 @@ components:
         dogId:
           type: string
           format: uuid
-        ownerId:
-          type: string
-          format: uuid
         name:
           type: string
+          maxLength: 30
         photoUrl:
           type: string
         thumbnailUrl:
           type: string
-        photoUrls:
-          type: array
-          items:
-            type: string
-        sex:
-          enum:
-          - female
-          - male
-          type: string
-          x-spec-enum-id: d6713b157e7b4bdf
+          readOnly: true
         size:
           enum:
           - small
@@ -2384,12 +2386,6 @@ components:
           - null
           type: string
           x-spec-enum-id: fc68282295492d17
-          nullable: true
-        birthYear:
-          type: integer
-          nullable: true
-        birthMonth:
-          type: integer
           nullable: true
         playStyles:
           type: array
@@ -2403,6 +2399,32 @@ components:
             - good_with_puppies
             type: string
             x-spec-enum-id: d9a24f9debf36e8c
+          maxItems: 3
+        ownerId:
+          type: string
+          format: uuid
+          readOnly: true
+        photoUrls:
+          type: array
+          items:
+            type: string
+          maxItems: 6
+        sex:
+          enum:
+          - female
+          - male
+          type: string
+          x-spec-enum-id: d6713b157e7b4bdf
+        birthYear:
+          type: integer
+          maximum: 32767
+          minimum: 1995
+          nullable: true
+        birthMonth:
+          type: integer
+          maximum: 12
+          minimum: 1
+          nullable: true
         personalityType:
           enum:
           - explorer
@@ -2413,6 +2435,7 @@ components:
           - null
           type: string
           x-spec-enum-id: 39a6eb80aaf19157
+          readOnly: true
           nullable: true
         accountType:
           enum:
@@ -2475,38 +2498,14 @@ components:
           type: string
           format: uuid
           readOnly: true
-        ownerId:
-          type: string
-          format: uuid
-          readOnly: true
         name:
           type: string
-          readOnly: true
+          maxLength: 30
         photoUrl:
           type: string
-        photoUrls:
-          type: array
-          items:
-            type: string
-        sex:
-          enum:
-          - female
-          - male
-          type: string
-          x-spec-enum-id: d6713b157e7b4bdf
-          readOnly: true
-        breed:
+        thumbnailUrl:
           type: string
           readOnly: true
-          nullable: true
-        birthYear:
-          type: integer
-          readOnly: true
-          nullable: true
-        birthMonth:
-          type: integer
-          readOnly: true
-          nullable: true
         size:
           enum:
           - small
@@ -2515,7 +2514,6 @@ components:
           - null
           type: string
           x-spec-enum-id: fc68282295492d17
-          readOnly: true
           nullable: true
         playStyles:
           type: array
@@ -2529,21 +2527,32 @@ components:
             - good_with_puppies
             type: string
             x-spec-enum-id: d9a24f9debf36e8c
-          readOnly: true
-        description:
+          maxItems: 3
+        ownerId:
           type: string
+          format: uuid
           readOnly: true
-          nullable: true
-        isNeutered:
-          type: boolean
-          readOnly: true
-          nullable: true
-        isVaccinated:
-          type: boolean
-          readOnly: true
-          nullable: true
-        thumbnailUrl:
+        photoUrls:
+          type: array
+          items:
+            type: string
+          maxItems: 6
+        sex:
+          enum:
+          - female
+          - male
           type: string
+          x-spec-enum-id: d6713b157e7b4bdf
+        birthYear:
+          type: integer
+          maximum: 32767
+          minimum: 1995
+          nullable: true
+        birthMonth:
+          type: integer
+          maximum: 12
+          minimum: 1
+          nullable: true
         personalityType:
           enum:
           - explorer
@@ -2555,6 +2564,20 @@ components:
           type: string
           x-spec-enum-id: 39a6eb80aaf19157
           readOnly: true
+          nullable: true
+        breed:
+          type: string
+          nullable: true
+          maxLength: 50
+        description:
+          type: string
+          nullable: true
+          maxLength: 200
+        isNeutered:
+          type: boolean
+          nullable: true
+        isVaccinated:
+          type: boolean
           nullable: true
         quizVector:
           type: array
@@ -2582,43 +2605,21 @@ components:
       - sex
       - size
       - thumbnailUrl
-    DogInputRequest:
+    DogProfile:
       type: object
       properties:
+        id:
+          type: string
+          format: uuid
+          readOnly: true
         name:
           type: string
-          minLength: 1
           maxLength: 30
         photoUrl:
           type: string
-          minLength: 1
-        photoUrls:
-          type: array
-          items:
-            type: string
-            minLength: 1
-          maxItems: 6
-          minItems: 1
-        sex:
-          enum:
-          - female
-          - male
+        thumbnailUrl:
           type: string
-          x-spec-enum-id: d6713b157e7b4bdf
-        breed:
-          type: string
-          nullable: true
-          maxLength: 50
-        birthYear:
-          type: integer
-          maximum: 32767
-          minimum: 1995
-          nullable: true
-        birthMonth:
-          type: integer
-          maximum: 12
-          minimum: 1
-          nullable: true
+          readOnly: true
         size:
           enum:
           - small
@@ -2641,99 +2642,31 @@ components:
             type: string
             x-spec-enum-id: d9a24f9debf36e8c
           maxItems: 3
-        description:
-          type: string
-          nullable: true
-          maxLength: 200
-        isNeutered:
-          type: boolean
-          nullable: true
-        isVaccinated:
-          type: boolean
-          nullable: true
-        clientId:
-          type: string
-          format: uuid
-          nullable: true
-      required:
-      - name
-      - sex
-    DogProfile:
-      type: object
-      properties:
-        id:
-          type: string
-          format: uuid
-          readOnly: true
         ownerId:
           type: string
           format: uuid
           readOnly: true
-        name:
-          type: string
-          readOnly: true
-        photoUrl:
-          type: string
         photoUrls:
           type: array
           items:
             type: string
+          maxItems: 6
         sex:
           enum:
           - female
           - male
           type: string
           x-spec-enum-id: d6713b157e7b4bdf
-          readOnly: true
-        breed:
-          type: string
-          readOnly: true
-          nullable: true
         birthYear:
           type: integer
-          readOnly: true
+          maximum: 32767
+          minimum: 1995
           nullable: true
         birthMonth:
           type: integer
-          readOnly: true
+          maximum: 12
+          minimum: 1
           nullable: true
-        size:
-          enum:
-          - small
-          - medium
-          - large
-          - null
-          type: string
-          x-spec-enum-id: fc68282295492d17
-          readOnly: true
-          nullable: true
-        playStyles:
-          type: array
-          items:
-            enum:
-            - gentle
-            - rough_and_tumble
-            - shy
-            - needs_space
-            - on_leash_only
-            - good_with_puppies
-            type: string
-            x-spec-enum-id: d9a24f9debf36e8c
-          readOnly: true
-        description:
-          type: string
-          readOnly: true
-          nullable: true
-        isNeutered:
-          type: boolean
-          readOnly: true
-          nullable: true
-        isVaccinated:
-          type: boolean
-          readOnly: true
-          nullable: true
-        thumbnailUrl:
-          type: string
         personalityType:
           enum:
           - explorer
@@ -2745,6 +2678,20 @@ components:
           type: string
           x-spec-enum-id: 39a6eb80aaf19157
           readOnly: true
+          nullable: true
+        breed:
+          type: string
+          nullable: true
+          maxLength: 50
+        description:
+          type: string
+          nullable: true
+          maxLength: 200
+        isNeutered:
+          type: boolean
+          nullable: true
+        isVaccinated:
+          type: boolean
           nullable: true
         quizVector:
           type: array
@@ -2760,15 +2707,12 @@ components:
           type: array
           items:
             $ref: '#/components/schemas/DogSummary'
-          readOnly: true
         distanceKm:
           type: integer
           nullable: true
-          readOnly: true
         compatibility:
           type: integer
           nullable: true
-          readOnly: true
         swipeDirection:
           enum:
           - boop
@@ -2777,17 +2721,14 @@ components:
           type: string
           x-spec-enum-id: 5b7d144b10916e8e
           nullable: true
-          readOnly: true
         matchId:
           type: string
           format: uuid
           nullable: true
-          readOnly: true
         liveSession:
           allOf:
           - $ref: '#/components/schemas/LiveSessionSummary'
           nullable: true
-          readOnly: true
       required:
       - birthMonth
       - birthYear
@@ -2813,20 +2754,16 @@ components:
       - size
       - swipeDirection
       - thumbnailUrl
-    DogSummary:
+    DogRequest:
       type: object
       properties:
-        id:
-          type: string
-          format: uuid
-          readOnly: true
         name:
           type: string
-          readOnly: true
+          minLength: 1
+          maxLength: 30
         photoUrl:
           type: string
-        thumbnailUrl:
-          type: string
+          minLength: 1
         size:
           enum:
           - small
@@ -2835,7 +2772,6 @@ components:
           - null
           type: string
           x-spec-enum-id: fc68282295492d17
-          readOnly: true
           nullable: true
         playStyles:
           type: array
@@ -2849,7 +2785,88 @@ components:
             - good_with_puppies
             type: string
             x-spec-enum-id: d9a24f9debf36e8c
+          maxItems: 3
+        photoUrls:
+          type: array
+          items:
+            type: string
+            minLength: 1
+          maxItems: 6
+        sex:
+          enum:
+          - female
+          - male
+          type: string
+          x-spec-enum-id: d6713b157e7b4bdf
+        birthYear:
+          type: integer
+          maximum: 32767
+          minimum: 1995
+          nullable: true
+        birthMonth:
+          type: integer
+          maximum: 12
+          minimum: 1
+          nullable: true
+        breed:
+          type: string
+          nullable: true
+          maxLength: 50
+        description:
+          type: string
+          nullable: true
+          maxLength: 200
+        isNeutered:
+          type: boolean
+          nullable: true
+        isVaccinated:
+          type: boolean
+          nullable: true
+        clientId:
+          type: string
+          format: uuid
+          writeOnly: true
+          nullable: true
+      required:
+      - name
+      - sex
+    DogSummary:
+      type: object
+      properties:
+        id:
+          type: string
+          format: uuid
           readOnly: true
+        name:
+          type: string
+          maxLength: 30
+        photoUrl:
+          type: string
+        thumbnailUrl:
+          type: string
+          readOnly: true
+        size:
+          enum:
+          - small
+          - medium
+          - large
+          - null
+          type: string
+          x-spec-enum-id: fc68282295492d17
+          nullable: true
+        playStyles:
+          type: array
+          items:
+            enum:
+            - gentle
+            - rough_and_tumble
+            - shy
+            - needs_space
+            - on_leash_only
+            - good_with_puppies
+            type: string
+            x-spec-enum-id: d9a24f9debf36e8c
+          maxItems: 3
       required:
       - id
       - name
@@ -2866,11 +2883,11 @@ components:
           readOnly: true
         name:
           type: string
-          readOnly: true
+          maxLength: 40
         email:
           type: string
           format: email
-          readOnly: true
+          maxLength: 254
         isConfirmed:
           type: boolean
           readOnly: true
@@ -2883,7 +2900,7 @@ components:
       - isConfirmed
       - isUnreachable
       - name
-    EmailContactInputRequest:
+    EmailContactRequest:
       type: object
       properties:
         name:
@@ -2898,15 +2915,6 @@ components:
       required:
       - email
       - name
-    EmailContactList:
-      type: object
-      required:
-      - results
-      properties:
-        results:
-          type: array
-          items:
-            $ref: '#/components/schemas/EmailContact'
     EmailStartRequest:
       type: object
       properties:
@@ -3039,8 +3047,11 @@ components:
           maxItems: 6
       required:
       - accountType
+      - ageBands
+      - dogSizes
       - gender
       - maxKm
+      - playStyles
     FilterRequest:
       type: object
       properties:
@@ -3111,12 +3122,14 @@ components:
         id:
           type: string
           format: uuid
+          readOnly: true
         name:
           type: string
         photoUrl:
           type: string
         thumbnailUrl:
           type: string
+          readOnly: true
         accountType:
           enum:
           - owner
@@ -3311,12 +3324,12 @@ components:
           type: string
           format: date-time
           nullable: true
-        dogThumbnailUrl:
-          type: string
         resolvedAt:
           type: string
           format: date-time
           nullable: true
+        dogThumbnailUrl:
+          type: string
       required:
       - body
       - category
@@ -3470,11 +3483,10 @@ components:
           readOnly: true
         parkName:
           type: string
-          readOnly: true
+          maxLength: 120
         endsAt:
           type: string
           format: date-time
-          readOnly: true
       required:
       - endsAt
       - id
@@ -3496,6 +3508,18 @@ components:
       - lat
       - lng
       - updatedAt
+    LocationRequest:
+      type: object
+      properties:
+        lat:
+          type: number
+          format: double
+        lng:
+          type: number
+          format: double
+      required:
+      - lat
+      - lng
     Match:
       type: object
       properties:
@@ -3509,7 +3533,6 @@ components:
           - group
           type: string
           x-spec-enum-id: 1b095b0f182eabd1
-          readOnly: true
         origin:
           enum:
           - boop
@@ -3517,7 +3540,6 @@ components:
           - friend
           type: string
           x-spec-enum-id: bc1568bf89100d9e
-          readOnly: true
         initiatorId:
           type: string
           format: uuid
@@ -3543,7 +3565,6 @@ components:
         createdAt:
           type: string
           format: date-time
-          readOnly: true
       required:
       - createdAt
       - id
@@ -3584,14 +3605,6 @@ components:
       - name
       - photoUrl
       - thumbnailUrl
-    MatchReference:
-      type: object
-      properties:
-        id:
-          type: string
-          format: uuid
-      required:
-      - id
     MatchSummary:
       type: object
       properties:
@@ -3755,14 +3768,6 @@ components:
       - matchId
       - parkName
       - startsAt
-    MeetupReference:
-      type: object
-      properties:
-        id:
-          type: string
-          format: uuid
-      required:
-      - id
     Message:
       type: object
       properties:
@@ -3773,14 +3778,14 @@ components:
         clientId:
           type: string
           format: uuid
-          readOnly: true
         matchId:
           type: string
           format: uuid
           readOnly: true
         sequence:
           type: integer
-          readOnly: true
+          maximum: 2147483647
+          minimum: 0
         senderId:
           type: string
           format: uuid
@@ -3796,7 +3801,6 @@ components:
         sentAt:
           type: string
           format: date-time
-          readOnly: true
       required:
       - body
       - clientId
@@ -3914,12 +3918,14 @@ components:
         id:
           type: string
           format: uuid
+          readOnly: true
         name:
           type: string
         photoUrl:
           type: string
         thumbnailUrl:
           type: string
+          readOnly: true
         accountType:
           enum:
           - owner
@@ -3933,20 +3939,11 @@ components:
       - name
       - photoUrl
       - thumbnailUrl
-    OwnerSummaryList:
-      type: object
-      required:
-      - results
-      properties:
-        results:
-          type: array
-          items:
-            $ref: '#/components/schemas/OwnerSummary'
     PaginatedBlockList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -3955,11 +3952,24 @@ components:
         next:
           type: string
           nullable: true
+    PaginatedEmailContactList:
+      type: object
+      required:
+      - next
+      - results
+      properties:
+        results:
+          type: array
+          items:
+            $ref: '#/components/schemas/EmailContact'
+        next:
+          type: string
+          nullable: true
     PaginatedFriendList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -3971,8 +3981,8 @@ components:
     PaginatedListedNotificationList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -3984,8 +3994,8 @@ components:
     PaginatedMatchList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -3997,8 +4007,8 @@ components:
     PaginatedMeetupList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -4010,8 +4020,8 @@ components:
     PaginatedMessageList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -4023,8 +4033,8 @@ components:
     PaginatedOwnerSummaryList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -4036,8 +4046,8 @@ components:
     PaginatedPastMatchList:
       type: object
       required:
-      - results
       - next
+      - results
       properties:
         results:
           type: array
@@ -4055,25 +4065,25 @@ components:
           readOnly: true
         name:
           type: string
-          readOnly: true
+          maxLength: 120
         lat:
           type: number
           format: double
-          readOnly: true
+          maximum: 90
+          minimum: -90
           title: Latitude
         lng:
           type: number
           format: double
-          readOnly: true
+          maximum: 180
+          minimum: -180
           title: Longitude
         isFenced:
           type: boolean
-          readOnly: true
           nullable: true
           title: Fenced
         distanceKm:
           type: integer
-          readOnly: true
       required:
       - distanceKm
       - id
@@ -4143,7 +4153,7 @@ components:
       - name
       - reportId
       - userId
-    PatchedDogInputRequest:
+    PatchedDogRequest:
       type: object
       properties:
         name:
@@ -4153,33 +4163,6 @@ components:
         photoUrl:
           type: string
           minLength: 1
-        photoUrls:
-          type: array
-          items:
-            type: string
-            minLength: 1
-          maxItems: 6
-          minItems: 1
-        sex:
-          enum:
-          - female
-          - male
-          type: string
-          x-spec-enum-id: d6713b157e7b4bdf
-        breed:
-          type: string
-          nullable: true
-          maxLength: 50
-        birthYear:
-          type: integer
-          maximum: 32767
-          minimum: 1995
-          nullable: true
-        birthMonth:
-          type: integer
-          maximum: 12
-          minimum: 1
-          nullable: true
         size:
           enum:
           - small
@@ -4202,6 +4185,32 @@ components:
             type: string
             x-spec-enum-id: d9a24f9debf36e8c
           maxItems: 3
+        photoUrls:
+          type: array
+          items:
+            type: string
+            minLength: 1
+          maxItems: 6
+        sex:
+          enum:
+          - female
+          - male
+          type: string
+          x-spec-enum-id: d6713b157e7b4bdf
+        birthYear:
+          type: integer
+          maximum: 32767
+          minimum: 1995
+          nullable: true
+        birthMonth:
+          type: integer
+          maximum: 12
+          minimum: 1
+          nullable: true
+        breed:
+          type: string
+          nullable: true
+          maxLength: 50
         description:
           type: string
           nullable: true
@@ -4215,6 +4224,7 @@ components:
         clientId:
           type: string
           format: uuid
+          writeOnly: true
           nullable: true
     PatchedNotificationSettingsRequest:
       type: object
@@ -4229,7 +4239,7 @@ components:
           type: boolean
         activityEmail:
           type: boolean
-    PatchedProfileInputRequest:
+    PatchedProfileRequest:
       type: object
       properties:
         name:
@@ -4239,6 +4249,13 @@ components:
         photoUrl:
           type: string
           minLength: 1
+        accountType:
+          enum:
+          - owner
+          - walker
+          - rescue
+          type: string
+          x-spec-enum-id: ac1f584820adc7fb
         gender:
           enum:
           - female
@@ -4247,13 +4264,6 @@ components:
           - unspecified
           type: string
           x-spec-enum-id: df18cb54050cac97
-        accountType:
-          enum:
-          - owner
-          - walker
-          - rescue
-          type: string
-          x-spec-enum-id: ac1f584820adc7fb
         timeZone:
           type: string
           minLength: 1
@@ -4302,12 +4312,15 @@ components:
         id:
           type: string
           format: uuid
+          readOnly: true
         name:
           type: string
+          maxLength: 40
         photoUrl:
           type: string
         thumbnailUrl:
           type: string
+          readOnly: true
         accountType:
           enum:
           - owner
@@ -4317,6 +4330,7 @@ components:
           x-spec-enum-id: ac1f584820adc7fb
         email:
           type: string
+          readOnly: true
         gender:
           enum:
           - female
@@ -4327,6 +4341,7 @@ components:
           x-spec-enum-id: df18cb54050cac97
         timeZone:
           type: string
+          maxLength: 64
         distanceUnit:
           enum:
           - km
@@ -4337,18 +4352,24 @@ components:
           type: boolean
         hasLocation:
           type: boolean
+          readOnly: true
         hasNewDogSubscription:
           type: boolean
+          readOnly: true
         location:
           allOf:
           - $ref: '#/components/schemas/Location'
+          readOnly: true
           nullable: true
         filter:
-          $ref: '#/components/schemas/Filter'
+          allOf:
+          - $ref: '#/components/schemas/Filter'
+          readOnly: true
         dogs:
           type: array
           items:
             $ref: '#/components/schemas/Dog'
+          readOnly: true
       required:
       - accountType
       - distanceUnit
@@ -4577,8 +4598,6 @@ components:
         isAlert:
           type: boolean
           readOnly: true
-        attendeeName:
-          type: string
         createdAt:
           type: string
           format: date-time
@@ -4590,6 +4609,8 @@ components:
           type: string
           format: date-time
           nullable: true
+        attendeeName:
+          type: string
         safetyAccessEndsAt:
           type: string
           format: date-time
@@ -4607,6 +4628,14 @@ components:
       - targetId
       - targetType
       - title
+    Reference:
+      type: object
+      properties:
+        id:
+          type: string
+          format: uuid
+      required:
+      - id
     RefreshTokenRequest:
       type: object
       properties:
@@ -4682,15 +4711,12 @@ components:
           - check_in_missed
           type: string
           x-spec-enum-id: 93c08add0ca7687b
-          readOnly: true
         raisedAt:
           type: string
           format: date-time
-          readOnly: true
         resolvedAt:
           type: string
           format: date-time
-          readOnly: true
           nullable: true
       required:
       - id
@@ -4727,13 +4753,13 @@ components:
         live:start:
           $ref: '#/components/schemas/LiveSession'
         match:changed:
-          $ref: '#/components/schemas/MatchReference'
+          $ref: '#/components/schemas/Reference'
         match:closed:
-          $ref: '#/components/schemas/MatchReference'
+          $ref: '#/components/schemas/Reference'
         match:new:
           $ref: '#/components/schemas/Match'
         meetup:hidden:
-          $ref: '#/components/schemas/MeetupReference'
+          $ref: '#/components/schemas/Reference'
         meetup:update:
           $ref: '#/components/schemas/Meetup'
         push:message:

@@ -9,7 +9,14 @@ import {
   returnToForeground,
   swipeCard,
 } from '@/test-support/app-driver';
-import { buildCard, buildMeetup, buildPage, buildProfile, TOKENS } from '@/test-support/builders';
+import {
+  buildCard,
+  buildDeck,
+  buildMeetup,
+  buildPage,
+  buildProfile,
+  TOKENS,
+} from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
@@ -46,7 +53,7 @@ test('a refused refresh token returns to Sign in', async () => {
 });
 
 test('the app launches offline from its cache', async () => {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
   launchApp(device);
   await waitFor(() => expect(device.storage.entries.get('ana.queries')).toContain('Pepper'));
   device.networkSignal.setValue(false);
@@ -71,7 +78,7 @@ test('a changed time zone is sent to the server', async () => {
 test('a return to the foreground refetches what is on screen', async () => {
   launchApp(device);
   await screen.findByText(/No more dogs/);
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
 
   returnToForeground(device);
 
@@ -105,7 +112,7 @@ test('signing out clears the stored account data', async () => {
 });
 
 test('signing out warns about unsent swipes', async () => {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
   server.setUnreachable('post', '/swipes');
   launchApp(device);
   await swipeCard('Pepper', 'Boop');

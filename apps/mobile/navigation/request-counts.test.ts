@@ -11,7 +11,7 @@ import {
   returnToForeground,
   swipeCard,
 } from '@/test-support/app-driver';
-import { buildCard, buildMessage, buildPage } from '@/test-support/builders';
+import { buildCard, buildDeck, buildMessage } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
@@ -36,7 +36,7 @@ async function recordRequests(action: () => Promise<unknown>): Promise<string[]>
 
 /** Runs `action`, and waits until the app has fetched a deck with the dog `name`. */
 async function loadDeckBy(action: () => unknown, name: string) {
-  server.setResponse('get', '/deck', buildPage(buildCard(name), buildCard(`Sibling of ${name}`)));
+  server.setResponse('get', '/deck', buildDeck(buildCard(name), buildCard(`Sibling of ${name}`)));
   action();
   await findCard(name);
 }

@@ -7,7 +7,7 @@ import {
   pressButtons,
   restartApp,
 } from '@/test-support/app-driver';
-import { buildCard, buildPage, TOKENS } from '@/test-support/builders';
+import { buildCard, buildDeck, TOKENS } from '@/test-support/builders';
 import { buildInvite } from '@/test-support/builders/invites';
 import { launchAppWithLink, openLink } from '@/test-support/deep-links';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
@@ -18,7 +18,7 @@ const INVITE_URL = 'playbow://invite/abc';
 
 beforeEach(() => {
   server.setResponse('get', '/invite-links/{token}', buildInvite());
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot')));
 });
 
 test('a link opens its screen in the running app', async () => {

@@ -4,9 +4,9 @@ import { screen, waitFor } from '@testing-library/react-native';
 import { findCard, launchApp, openTab, pressButtons } from '@/test-support/app-driver';
 import {
   buildCard,
+  buildDeck,
   buildDog,
   buildNotification,
-  buildPage,
   buildProfile,
 } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
@@ -65,7 +65,7 @@ beforeEach(async () => {
   });
   await device.localNotifications.schedule(prompt, new Date(Date.now() + 3_600_000));
   server.setResponse('get', '/me', buildProfile({ dogs: [buildDog('Biscuit'), buildDog('Bo')] }));
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot')));
   server.setResponse('post', '/swipes', { matches: [], isGroupLimitReached: false });
   server.setEmptyResponse('post', '/auth/logout');
   launchApp(device);

@@ -1173,9 +1173,9 @@ export interface components {
       /** Format: uuid */
       readonly userId: string;
       /** @enum {string} */
-      readonly kind: 'arrived' | 'missed';
+      kind: 'arrived' | 'missed';
       /** Format: date-time */
-      readonly at: string;
+      at: string;
     };
     ContactStatus: {
       name: string;
@@ -1198,23 +1198,16 @@ export interface components {
     };
     Deck: {
       results: components['schemas']['DeckCard'][];
-      emptyReason?: components['schemas']['EmptyReason'] | null;
+      emptyReason: components['schemas']['EmptyReason'] | null;
     };
     DeckCard: {
       /** Format: uuid */
       dogId: string;
-      /** Format: uuid */
-      ownerId: string;
       name: string;
       photoUrl: string;
-      thumbnailUrl: string;
-      photoUrls: string[];
-      /** @enum {string} */
-      sex: 'female' | 'male';
+      readonly thumbnailUrl: string;
       /** @enum {string|null} */
       size: 'small' | 'medium' | 'large' | null;
-      birthYear: number | null;
-      birthMonth: number | null;
       playStyles: (
         | 'gentle'
         | 'rough_and_tumble'
@@ -1223,8 +1216,15 @@ export interface components {
         | 'on_leash_only'
         | 'good_with_puppies'
       )[];
+      /** Format: uuid */
+      readonly ownerId: string;
+      photoUrls: string[];
+      /** @enum {string} */
+      sex: 'female' | 'male';
+      birthYear: number | null;
+      birthMonth: number | null;
       /** @enum {string|null} */
-      personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
+      readonly personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
       /** @enum {string} */
       accountType: 'owner' | 'walker' | 'rescue';
       distanceKm: number;
@@ -1245,19 +1245,12 @@ export interface components {
     Dog: {
       /** Format: uuid */
       readonly id: string;
-      /** Format: uuid */
-      readonly ownerId: string;
-      readonly name: string;
+      name: string;
       photoUrl: string;
-      photoUrls: string[];
-      /** @enum {string} */
-      readonly sex: 'female' | 'male';
-      readonly breed: string | null;
-      readonly birthYear: number | null;
-      readonly birthMonth: number | null;
+      readonly thumbnailUrl: string;
       /** @enum {string|null} */
-      readonly size: 'small' | 'medium' | 'large' | null;
-      readonly playStyles: (
+      size: 'small' | 'medium' | 'large' | null;
+      playStyles: (
         | 'gentle'
         | 'rough_and_tumble'
         | 'shy'
@@ -1265,23 +1258,64 @@ export interface components {
         | 'on_leash_only'
         | 'good_with_puppies'
       )[];
-      readonly description: string | null;
-      readonly isNeutered: boolean | null;
-      readonly isVaccinated: boolean | null;
-      thumbnailUrl: string;
-      /** @enum {string|null} */
-      readonly personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
-      readonly quizVector: number[] | null;
-    };
-    DogInputRequest: {
-      name: string;
-      photoUrl?: string;
-      photoUrls?: string[];
+      /** Format: uuid */
+      readonly ownerId: string;
+      photoUrls: string[];
       /** @enum {string} */
       sex: 'female' | 'male';
-      breed?: string | null;
-      birthYear?: number | null;
-      birthMonth?: number | null;
+      birthYear: number | null;
+      birthMonth: number | null;
+      /** @enum {string|null} */
+      readonly personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
+      breed: string | null;
+      description: string | null;
+      isNeutered: boolean | null;
+      isVaccinated: boolean | null;
+      readonly quizVector: number[] | null;
+    };
+    DogProfile: {
+      /** Format: uuid */
+      readonly id: string;
+      name: string;
+      photoUrl: string;
+      readonly thumbnailUrl: string;
+      /** @enum {string|null} */
+      size: 'small' | 'medium' | 'large' | null;
+      playStyles: (
+        | 'gentle'
+        | 'rough_and_tumble'
+        | 'shy'
+        | 'needs_space'
+        | 'on_leash_only'
+        | 'good_with_puppies'
+      )[];
+      /** Format: uuid */
+      readonly ownerId: string;
+      photoUrls: string[];
+      /** @enum {string} */
+      sex: 'female' | 'male';
+      birthYear: number | null;
+      birthMonth: number | null;
+      /** @enum {string|null} */
+      readonly personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
+      breed: string | null;
+      description: string | null;
+      isNeutered: boolean | null;
+      isVaccinated: boolean | null;
+      readonly quizVector: number[] | null;
+      owner: components['schemas']['OwnerSummary'];
+      otherDogs: components['schemas']['DogSummary'][];
+      distanceKm: number | null;
+      compatibility: number | null;
+      /** @enum {string|null} */
+      swipeDirection: 'boop' | 'pass' | null;
+      /** Format: uuid */
+      matchId: string | null;
+      liveSession: components['schemas']['LiveSessionSummary'] | null;
+    };
+    DogRequest: {
+      name: string;
+      photoUrl?: string;
       /** @enum {string|null} */
       size?: 'small' | 'medium' | 'large' | null;
       playStyles?: (
@@ -1292,61 +1326,27 @@ export interface components {
         | 'on_leash_only'
         | 'good_with_puppies'
       )[];
+      photoUrls?: string[];
+      /** @enum {string} */
+      sex: 'female' | 'male';
+      birthYear?: number | null;
+      birthMonth?: number | null;
+      breed?: string | null;
       description?: string | null;
       isNeutered?: boolean | null;
       isVaccinated?: boolean | null;
       /** Format: uuid */
       clientId?: string | null;
     };
-    DogProfile: {
-      /** Format: uuid */
-      readonly id: string;
-      /** Format: uuid */
-      readonly ownerId: string;
-      readonly name: string;
-      photoUrl: string;
-      photoUrls: string[];
-      /** @enum {string} */
-      readonly sex: 'female' | 'male';
-      readonly breed: string | null;
-      readonly birthYear: number | null;
-      readonly birthMonth: number | null;
-      /** @enum {string|null} */
-      readonly size: 'small' | 'medium' | 'large' | null;
-      readonly playStyles: (
-        | 'gentle'
-        | 'rough_and_tumble'
-        | 'shy'
-        | 'needs_space'
-        | 'on_leash_only'
-        | 'good_with_puppies'
-      )[];
-      readonly description: string | null;
-      readonly isNeutered: boolean | null;
-      readonly isVaccinated: boolean | null;
-      thumbnailUrl: string;
-      /** @enum {string|null} */
-      readonly personalityType: 'explorer' | 'cuddler' | 'athlete' | 'guardian' | 'clown' | null;
-      readonly quizVector: number[] | null;
-      owner: components['schemas']['OwnerSummary'];
-      readonly otherDogs: components['schemas']['DogSummary'][];
-      readonly distanceKm: number | null;
-      readonly compatibility: number | null;
-      /** @enum {string|null} */
-      readonly swipeDirection: 'boop' | 'pass' | null;
-      /** Format: uuid */
-      readonly matchId: string | null;
-      readonly liveSession: components['schemas']['LiveSessionSummary'] | null;
-    };
     DogSummary: {
       /** Format: uuid */
       readonly id: string;
-      readonly name: string;
+      name: string;
       photoUrl: string;
-      thumbnailUrl: string;
+      readonly thumbnailUrl: string;
       /** @enum {string|null} */
-      readonly size: 'small' | 'medium' | 'large' | null;
-      readonly playStyles: (
+      size: 'small' | 'medium' | 'large' | null;
+      playStyles: (
         | 'gentle'
         | 'rough_and_tumble'
         | 'shy'
@@ -1358,19 +1358,16 @@ export interface components {
     EmailContact: {
       /** Format: uuid */
       readonly id: string;
-      readonly name: string;
-      /** Format: email */
-      readonly email: string;
-      readonly isConfirmed: boolean;
-      readonly isUnreachable: boolean;
-    };
-    EmailContactInputRequest: {
       name: string;
       /** Format: email */
       email: string;
+      readonly isConfirmed: boolean;
+      readonly isUnreachable: boolean;
     };
-    EmailContactList: {
-      results: components['schemas']['EmailContact'][];
+    EmailContactRequest: {
+      name: string;
+      /** Format: email */
+      email: string;
     };
     EmailStartRequest: {
       /** Format: email */
@@ -1438,10 +1435,10 @@ export interface components {
     };
     Friend: {
       /** Format: uuid */
-      id: string;
+      readonly id: string;
       name: string;
       photoUrl: string;
-      thumbnailUrl: string;
+      readonly thumbnailUrl: string;
       /** @enum {string} */
       accountType: 'owner' | 'walker' | 'rescue';
       dogs: components['schemas']['DogSummary'][];
@@ -1527,9 +1524,9 @@ export interface components {
       createdAt: string;
       /** Format: date-time */
       readAt: string | null;
-      dogThumbnailUrl: string;
       /** Format: date-time */
       resolvedAt: string | null;
+      dogThumbnailUrl: string;
     };
     LiveEnd: {
       /** Format: uuid */
@@ -1581,9 +1578,9 @@ export interface components {
     LiveSessionSummary: {
       /** Format: uuid */
       readonly id: string;
-      readonly parkName: string;
+      parkName: string;
       /** Format: date-time */
-      readonly endsAt: string;
+      endsAt: string;
     };
     Location: {
       /** Format: double */
@@ -1593,13 +1590,19 @@ export interface components {
       /** Format: date-time */
       readonly updatedAt: string;
     };
+    LocationRequest: {
+      /** Format: double */
+      lat: number;
+      /** Format: double */
+      lng: number;
+    };
     Match: {
       /** Format: uuid */
       readonly id: string;
       /** @enum {string} */
-      readonly kind: 'pair' | 'group';
+      kind: 'pair' | 'group';
       /** @enum {string} */
-      readonly origin: 'boop' | 'invite_link' | 'friend';
+      origin: 'boop' | 'invite_link' | 'friend';
       /** Format: uuid */
       readonly initiatorId: string | null;
       members: components['schemas']['MatchMember'][];
@@ -1609,7 +1612,7 @@ export interface components {
       meetupCount: number;
       readonly isReadOnly: boolean;
       /** Format: date-time */
-      readonly createdAt: string;
+      createdAt: string;
     };
     MatchMember: {
       /** Format: uuid */
@@ -1620,10 +1623,6 @@ export interface components {
       isDeleted: boolean;
       hasBooped: boolean;
       dog: components['schemas']['DogSummary'] | null;
-    };
-    MatchReference: {
-      /** Format: uuid */
-      id: string;
     };
     MatchSummary: {
       unreadCount: number;
@@ -1685,25 +1684,21 @@ export interface components {
        */
       replacesId?: string;
     };
-    MeetupReference: {
-      /** Format: uuid */
-      id: string;
-    };
     Message: {
       /** Format: uuid */
       readonly id: string;
       /** Format: uuid */
-      readonly clientId: string;
+      clientId: string;
       /** Format: uuid */
       readonly matchId: string;
-      readonly sequence: number;
+      sequence: number;
       /** Format: uuid */
       readonly senderId: string;
       body: string;
       /** Format: uuid */
       readonly meetupId: string | null;
       /** Format: date-time */
-      readonly sentAt: string;
+      sentAt: string;
     };
     MessageReadRequest: {
       /** Format: uuid */
@@ -1748,18 +1743,19 @@ export interface components {
     };
     OwnerSummary: {
       /** Format: uuid */
-      id: string;
+      readonly id: string;
       name: string;
       photoUrl: string;
-      thumbnailUrl: string;
+      readonly thumbnailUrl: string;
       /** @enum {string} */
       accountType: 'owner' | 'walker' | 'rescue';
     };
-    OwnerSummaryList: {
-      results: components['schemas']['OwnerSummary'][];
-    };
     PaginatedBlockList: {
       results: components['schemas']['Block'][];
+      next: string | null;
+    };
+    PaginatedEmailContactList: {
+      results: components['schemas']['EmailContact'][];
       next: string | null;
     };
     PaginatedFriendList: {
@@ -1793,20 +1789,20 @@ export interface components {
     Park: {
       /** Format: uuid */
       readonly id: string;
-      readonly name: string;
+      name: string;
       /**
        * Latitude
        * Format: double
        */
-      readonly lat: number;
+      lat: number;
       /**
        * Longitude
        * Format: double
        */
-      readonly lng: number;
+      lng: number;
       /** Fenced */
-      readonly isFenced: boolean | null;
-      readonly distanceKm: number;
+      isFenced: boolean | null;
+      distanceKm: number;
     };
     ParkList: {
       results: components['schemas']['Park'][];
@@ -1833,15 +1829,9 @@ export interface components {
       /** Format: date-time */
       matchedAt: string;
     };
-    PatchedDogInputRequest: {
+    PatchedDogRequest: {
       name?: string;
       photoUrl?: string;
-      photoUrls?: string[];
-      /** @enum {string} */
-      sex?: 'female' | 'male';
-      breed?: string | null;
-      birthYear?: number | null;
-      birthMonth?: number | null;
       /** @enum {string|null} */
       size?: 'small' | 'medium' | 'large' | null;
       playStyles?: (
@@ -1852,6 +1842,12 @@ export interface components {
         | 'on_leash_only'
         | 'good_with_puppies'
       )[];
+      photoUrls?: string[];
+      /** @enum {string} */
+      sex?: 'female' | 'male';
+      birthYear?: number | null;
+      birthMonth?: number | null;
+      breed?: string | null;
       description?: string | null;
       isNeutered?: boolean | null;
       isVaccinated?: boolean | null;
@@ -1865,13 +1861,13 @@ export interface components {
       nearbyLive?: boolean;
       activityEmail?: boolean;
     };
-    PatchedProfileInputRequest: {
+    PatchedProfileRequest: {
       name?: string;
       photoUrl?: string;
       /** @enum {string} */
-      gender?: 'female' | 'male' | 'nonbinary' | 'unspecified';
-      /** @enum {string} */
       accountType?: 'owner' | 'walker' | 'rescue';
+      /** @enum {string} */
+      gender?: 'female' | 'male' | 'nonbinary' | 'unspecified';
       timeZone?: string;
       /** @enum {string} */
       distanceUnit?: 'km' | 'mi';
@@ -1891,24 +1887,24 @@ export interface components {
     };
     Profile: {
       /** Format: uuid */
-      id: string;
+      readonly id: string;
       name: string;
       photoUrl: string;
-      thumbnailUrl: string;
+      readonly thumbnailUrl: string;
       /** @enum {string} */
       accountType: 'owner' | 'walker' | 'rescue';
-      email: string;
+      readonly email: string;
       /** @enum {string} */
       gender: 'female' | 'male' | 'nonbinary' | 'unspecified';
       timeZone: string;
       /** @enum {string} */
       distanceUnit: 'km' | 'mi';
       isPaused: boolean;
-      hasLocation: boolean;
-      hasNewDogSubscription: boolean;
-      location: components['schemas']['Location'] | null;
-      filter: components['schemas']['Filter'];
-      dogs: components['schemas']['Dog'][];
+      readonly hasLocation: boolean;
+      readonly hasNewDogSubscription: boolean;
+      readonly location: components['schemas']['Location'] | null;
+      readonly filter: components['schemas']['Filter'];
+      readonly dogs: components['schemas']['Dog'][];
     };
     PushPayload: {
       /** Format: uuid */
@@ -2011,15 +2007,19 @@ export interface components {
       /** @enum {string} */
       readonly category: 'matches' | 'messages' | 'meetups' | 'nearbyLive' | 'newDogs' | 'safety';
       readonly isAlert: boolean;
-      attendeeName: string;
       /** Format: date-time */
       createdAt: string;
       /** Format: date-time */
       readAt: string | null;
       /** Format: date-time */
       resolvedAt: string | null;
+      attendeeName: string;
       /** Format: date-time */
       safetyAccessEndsAt: string;
+    };
+    Reference: {
+      /** Format: uuid */
+      id: string;
     };
     RefreshTokenRequest: {
       refreshToken: string;
@@ -2046,11 +2046,11 @@ export interface components {
       /** Format: uuid */
       readonly id: string;
       /** @enum {string} */
-      readonly kind: 'help_requested' | 'departure_missed' | 'check_in_missed';
+      kind: 'help_requested' | 'departure_missed' | 'check_in_missed';
       /** Format: date-time */
-      readonly raisedAt: string;
+      raisedAt: string;
       /** Format: date-time */
-      readonly resolvedAt: string | null;
+      resolvedAt: string | null;
     };
     SafetyConfirmationRequest: {
       /** @description Whether a pending check-in or timer continues. By default it does if a request for help is open. */
@@ -2066,10 +2066,10 @@ export interface components {
       'live:end': components['schemas']['LiveEnd'];
       'live:plan': components['schemas']['LiveSession'];
       'live:start': components['schemas']['LiveSession'];
-      'match:changed': components['schemas']['MatchReference'];
-      'match:closed': components['schemas']['MatchReference'];
+      'match:changed': components['schemas']['Reference'];
+      'match:closed': components['schemas']['Reference'];
       'match:new': components['schemas']['Match'];
-      'meetup:hidden': components['schemas']['MeetupReference'];
+      'meetup:hidden': components['schemas']['Reference'];
       'meetup:update': components['schemas']['Meetup'];
       'push:message': components['schemas']['PushPayload'];
     };
@@ -2519,7 +2519,7 @@ export interface operations {
     };
     requestBody: {
       content: {
-        'application/json': components['schemas']['DogInputRequest'];
+        'application/json': components['schemas']['DogRequest'];
       };
     };
     responses: {
@@ -2614,7 +2614,7 @@ export interface operations {
     };
     requestBody?: {
       content: {
-        'application/json': components['schemas']['PatchedDogInputRequest'];
+        'application/json': components['schemas']['PatchedDogRequest'];
       };
     };
     responses: {
@@ -2673,7 +2673,10 @@ export interface operations {
   };
   email_contacts_list: {
     parameters: {
-      query?: never;
+      query?: {
+        /** @description The pagination cursor value. */
+        cursor?: string;
+      };
       header?: never;
       path?: never;
       cookie?: never;
@@ -2685,7 +2688,7 @@ export interface operations {
           [name: string]: unknown;
         };
         content: {
-          'application/json': components['schemas']['EmailContactList'];
+          'application/json': components['schemas']['PaginatedEmailContactList'];
         };
       };
       /** @description The request was refused or failed. */
@@ -2708,7 +2711,7 @@ export interface operations {
     };
     requestBody: {
       content: {
-        'application/json': components['schemas']['EmailContactInputRequest'];
+        'application/json': components['schemas']['EmailContactRequest'];
       };
     };
     responses: {
@@ -3531,7 +3534,7 @@ export interface operations {
     };
     requestBody?: {
       content: {
-        'application/json': components['schemas']['PatchedProfileInputRequest'];
+        'application/json': components['schemas']['PatchedProfileRequest'];
       };
     };
     responses: {
@@ -4616,7 +4619,10 @@ export interface operations {
   };
   safety_contacts_list: {
     parameters: {
-      query?: never;
+      query?: {
+        /** @description The pagination cursor value. */
+        cursor?: string;
+      };
       header?: never;
       path?: never;
       cookie?: never;
@@ -4628,7 +4634,7 @@ export interface operations {
           [name: string]: unknown;
         };
         content: {
-          'application/json': components['schemas']['OwnerSummaryList'];
+          'application/json': components['schemas']['PaginatedOwnerSummaryList'];
         };
       };
       /** @description The request was refused or failed. */

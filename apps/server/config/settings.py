@@ -157,10 +157,11 @@ CELERY_WORKER_ENABLE_REMOTE_CONTROL = False
 REST_FRAMEWORK = {
     "DEFAULT_AUTHENTICATION_CLASSES": ["playbow.accounts.authentication.BearerAuthentication"],
     "DEFAULT_PERMISSION_CLASSES": ["rest_framework.permissions.IsAuthenticated"],
-    "DEFAULT_PARSER_CLASSES": ["playbow.core.parsers.CamelCaseParser"],
+    "DEFAULT_PARSER_CLASSES": ["rest_framework.parsers.JSONParser"],
     "DEFAULT_RENDERER_CLASSES": ["playbow.core.renderers.CamelCaseRenderer"],
     "DEFAULT_PAGINATION_CLASS": "playbow.core.pagination.CursorPagination",
-    "DEFAULT_SCHEMA_CLASS": "playbow.core.schema.ErrorAwareSchema",
+    "DEFAULT_SCHEMA_CLASS": "playbow.core.schema.ApiSchema",
+    "DEFAULT_METADATA_CLASS": None,
     "EXCEPTION_HANDLER": "playbow.core.error_responses.handle_api_exception",
     "NUM_PROXIES": PROXY_COUNT,
     "URL_FORMAT_OVERRIDE": None,
@@ -174,6 +175,7 @@ SPECTACULAR_SETTINGS = {
     "ENUM_GENERATE_CHOICE_DESCRIPTION": False,
     "POSTPROCESSING_HOOKS": [
         "playbow.realtime.schema.add_event_components",
+        "playbow.core.schema.require_response_fields",
         "drf_spectacular.contrib.djangorestframework_camel_case.camelize_serializer_fields",
     ],
 }

@@ -39,7 +39,7 @@ export function DogFields({ control }: { control: Control<DogFormValues> }): Rea
           name="name"
           label={t('common.name')}
           placeholder={t('dog.namePlaceholder')}
-          validate={createRequiredTextValidator(API_LIMITS['DogInputRequest.name'])}
+          validate={createRequiredTextValidator(API_LIMITS['DogRequest.name'])}
         />
         <ChoiceField control={control} name="sex" label={t('dog.sex')} segments={SEX_CHOICES} />
       </Section>
@@ -50,7 +50,7 @@ export function DogFields({ control }: { control: Control<DogFormValues> }): Rea
           name="breed"
           label={t('dog.breed')}
           placeholder={t('dog.breedPlaceholder')}
-          validate={createOptionalTextValidator(API_LIMITS['DogInputRequest.breed'])}
+          validate={createOptionalTextValidator(API_LIMITS['DogRequest.breed'])}
           autoCapitalize="words"
         />
         <TextField
@@ -85,7 +85,7 @@ export function DogFields({ control }: { control: Control<DogFormValues> }): Rea
           name="description"
           label={t('dog.description')}
           placeholder={t('dog.descriptionPlaceholder')}
-          validate={createOptionalTextValidator(API_LIMITS['DogInputRequest.description'])}
+          validate={createOptionalTextValidator(API_LIMITS['DogRequest.description'])}
           multiline
         />
       </Section>

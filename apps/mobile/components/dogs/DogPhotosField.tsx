@@ -15,7 +15,7 @@ import { API_LIMITS } from '@/types/api-limits';
 
 import { PhotoSlot } from './PhotoSlot';
 
-const SLOT_COUNT = API_LIMITS['DogInputRequest.photoUrls'].maxItems;
+const SLOT_COUNT = API_LIMITS['DogRequest.photoUrls'].maxItems;
 /** Width over height of a deck card on a typical phone. */
 const CARD_ASPECT_RATIO = 0.7;
 

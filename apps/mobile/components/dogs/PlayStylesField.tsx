@@ -10,7 +10,7 @@ import { toggleValue } from '@/lib/forms/toggle-value';
 import { PLAY_STYLE_CHOICES } from '@/lib/profile/choices';
 import { API_LIMITS } from '@/types/api-limits';
 
-const MAX_PLAY_STYLE_COUNT = API_LIMITS['DogInputRequest.playStyles'].maxItems;
+const MAX_PLAY_STYLE_COUNT = API_LIMITS['DogRequest.playStyles'].maxItems;
 
 export function PlayStylesField({ control }: { control: Control<DogFormValues> }): ReactNode {
   const { t } = useTranslation();

@@ -3,6 +3,7 @@ import { screen } from '@testing-library/react-native';
 import { findCard, launchApp, pressButtons } from '@/test-support/app-driver';
 import {
   buildCard,
+  buildDeck,
   buildDogProfile,
   buildNotification,
   buildPage,
@@ -75,7 +76,7 @@ describe('with a subscription', () => {
   });
 
   test('the push refetches the deck', async () => {
-    server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+    server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
 
     await server.emitEvent('push:message', NEW_DOG_PUSH);
 

@@ -25,7 +25,7 @@ export function OwnerFields({ control }: { control: Control<OwnerFormValues> }):
           name="name"
           label={t('common.name')}
           placeholder={t('owner.namePlaceholder')}
-          validate={createRequiredTextValidator(API_LIMITS['PatchedProfileInputRequest.name'])}
+          validate={createRequiredTextValidator(API_LIMITS['PatchedProfileRequest.name'])}
           autoComplete="given-name"
         />
       </Section>

@@ -1,6 +1,6 @@
 import { act, waitFor } from '@testing-library/react-native';
 
-import { buildCard, buildDog, buildPage, buildProfile } from '@/test-support/builders';
+import { buildCard, buildDeck, buildDog, buildProfile } from '@/test-support/builders';
 import { renderSessionHook } from '@/test-support/render-session-hook';
 import { device, NOT_FOUND_ERROR, server, setUpStubApp } from '@/test-support/stub-app';
 import type { Schemas } from '@/types/api';
@@ -15,7 +15,7 @@ function serveDeck(dogCount: number) {
     buildCard(`dog-${index}`, { compatibility: 80 }),
   );
   server.setResponse('get', '/me', buildProfile({ dogs: [buildDog('Biscuit'), buildDog('Bo')] }));
-  server.setHandler('get', '/deck', () => buildPage(...cards.slice(0, 20)));
+  server.setHandler('get', '/deck', () => buildDeck(...cards.slice(0, 20)));
   server.setHandler('post', '/swipes', ({ body }) => {
     cards = cards.filter(({ dogId }) => dogId !== (body as Schemas['SwipeRequest']).dogId);
     return { matches: [], isGroupLimitReached: false };
@@ -78,7 +78,7 @@ test('the deck is refilled before it runs out', async () => {
 test('a refetch adds cards beneath the one on top', async () => {
   serveDeck(1);
   const { result } = await renderDeck();
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot'), buildCard('dog-0')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot'), buildCard('dog-0')));
 
   await result.current.refetch();
 
@@ -111,7 +111,7 @@ test("a refetch does not postpone a card at the end of the server's page", async
   serveDeck(3);
   const { result } = await renderDeck();
   const names = ['dog-0', 'dog-1', 'Dot', 'dog-2'];
-  server.setResponse('get', '/deck', buildPage(...names.map((name) => buildCard(name))));
+  server.setResponse('get', '/deck', buildDeck(...names.map((name) => buildCard(name))));
 
   await result.current.refetch();
 

@@ -37,7 +37,7 @@ export function useSelectedDog(): Dog {
   return dog;
 }
 
-export function useSaveProfile(): (body: Schemas['PatchedProfileInputRequest']) => Promise<void> {
+export function useSaveProfile(): (body: Schemas['PatchedProfileRequest']) => Promise<void> {
   const { api, queryClient } = useSession();
 
   return async (body) => {

@@ -11,7 +11,7 @@ import type { OwnerSummary, Schemas } from '@/types/api';
 interface ContactChanges {
   addOwner: (contactId: string) => Promise<void>;
   removeOwner: (id: string) => Promise<void>;
-  addEmailContact: (contact: Schemas['EmailContactInputRequest']) => Promise<void>;
+  addEmailContact: (contact: Schemas['EmailContactRequest']) => Promise<void>;
   removeEmailContact: (id: string) => Promise<void>;
   stopWatching: (ownerId: string) => Promise<void>;
 }

@@ -34,7 +34,7 @@ export function getDogFormValues(dog?: Dog): Partial<DogFormValues> {
   };
 }
 
-export function buildDogRequest(values: DogFormValues): Schemas['DogInputRequest'] {
+export function buildDogRequest(values: DogFormValues): Schemas['DogRequest'] {
   const birthYear = parseInteger(values.birthYear);
   return {
     ...values,

@@ -23,7 +23,7 @@ export function createRequiredTextValidator(limit: { maxLength: number }): TextV
 export function validateBirthYear(text: string): true | string {
   if (!hasVisibleCharacter(text)) return true;
   const year = parseInteger(text);
-  const { minimum } = API_LIMITS['DogInputRequest.birthYear'];
+  const { minimum } = API_LIMITS['DogRequest.birthYear'];
   const maximum = new Date().getFullYear();
   const isValid = year !== null && year >= minimum && year <= maximum;
   return isValid || i18n.t('forms.yearRange', { minimum, maximum });

@@ -10,7 +10,7 @@ import {
   restartApp,
   swipeCard,
 } from '@/test-support/app-driver';
-import { buildCard, buildDogProfile, buildPage, buildProfile } from '@/test-support/builders';
+import { buildCard, buildDeck, buildDogProfile, buildProfile } from '@/test-support/builders';
 import { tapCard } from '@/test-support/card-gestures';
 import { device, NOT_FOUND_ERROR, server, setUpStubApp } from '@/test-support/stub-app';
 import type { DeckCard } from '@/types/api';
@@ -20,7 +20,7 @@ setUpStubApp();
 const HINT_TEXT = /^Swipe right to boop/;
 
 function launchWithCard(overrides: Partial<DeckCard> = {}) {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper', overrides), buildCard('Mochi')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper', overrides), buildCard('Mochi')));
   server.setResponse('post', '/swipes', { matches: [], isGroupLimitReached: false });
   launchApp(device);
   return findCard('Pepper');
@@ -100,7 +100,7 @@ describe('photos', () => {
 
   test('the first photo of every cached card is prefetched', async () => {
     const cards = Array.from({ length: 20 }, (_, index) => buildCard(`dog-${index}`));
-    server.setResponse('get', '/deck', buildPage(...cards));
+    server.setResponse('get', '/deck', buildDeck(...cards));
 
     launchApp(device);
 
@@ -152,7 +152,7 @@ describe('undo', () => {
     server.setResponse('get', '/dogs/{id}', buildDogProfile());
     server.setEmptyResponse('post', '/blocks');
     await launchWithCard();
-    server.setResponse('get', '/deck', buildPage(buildCard('Mochi')));
+    server.setResponse('get', '/deck', buildDeck(buildCard('Mochi')));
     await swipeCard('Pepper', 'Pass');
     await pressButtons('Undo pass');
     const card = await findCard('Pepper');
@@ -180,7 +180,7 @@ describe('undo', () => {
   test('the pass on the last card can be undone', async () => {
     await launchWithCard();
     await swipeCard('Pepper', 'Boop');
-    server.setResponse('get', '/deck', buildPage());
+    server.setResponse('get', '/deck', buildDeck());
     await swipeCard('Mochi', 'Pass');
     await screen.findByText(/^No more dogs/);
 

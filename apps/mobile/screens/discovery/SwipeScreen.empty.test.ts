@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 
 import { findCard, launchApp, openTab, pressButtons } from '@/test-support/app-driver';
-import { buildCard, buildPage, buildProfile, FILTER } from '@/test-support/builders';
+import { buildCard, buildDeck, buildProfile, FILTER } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 import type { DeckFilter, Schemas } from '@/types/api';
 
@@ -81,7 +81,7 @@ test('a new dog appears on returning to the tab', async () => {
   launchWithEmptyDeck({ kind: 'no_dogs' });
   await screen.findByText(/^No more dogs/);
   await openTab('Matches');
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
 
   await openTab('Swipe');
 

@@ -1,14 +1,14 @@
 import { State } from 'react-native-gesture-handler';
 
 import { findCard, launchApp, pressButtons } from '@/test-support/app-driver';
-import { buildCard, buildPage } from '@/test-support/builders';
+import { buildCard, buildDeck } from '@/test-support/builders';
 import { dragCard } from '@/test-support/card-gestures';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
 
 beforeEach(async () => {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper'), buildCard('Mochi')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper'), buildCard('Mochi')));
   server.setResponse('post', '/swipes', { matches: [], isGroupLimitReached: false });
   launchApp(device);
   await findCard('Pepper');

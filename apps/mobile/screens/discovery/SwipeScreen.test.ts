@@ -9,13 +9,13 @@ import {
   returnToForeground,
   swipeCard,
 } from '@/test-support/app-driver';
-import { buildCard, buildDog, buildMatch, buildPage, buildProfile } from '@/test-support/builders';
+import { buildCard, buildDeck, buildDog, buildMatch, buildProfile } from '@/test-support/builders';
 import { device, NETWORK_ERROR_TEXT, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
 
 function setDeck(...dogNames: string[]) {
-  server.setResponse('get', '/deck', buildPage(...dogNames.map((name) => buildCard(name))));
+  server.setResponse('get', '/deck', buildDeck(...dogNames.map((name) => buildCard(name))));
 }
 
 beforeEach(() =>
@@ -27,7 +27,7 @@ describe('cards', () => {
     server.setResponse(
       'get',
       '/deck',
-      buildPage(
+      buildDeck(
         buildCard('Pepper', { size: 'small', personalityType: 'clown', compatibility: 84 }),
       ),
     );

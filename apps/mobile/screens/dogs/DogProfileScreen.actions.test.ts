@@ -3,10 +3,10 @@ import { fireEvent, screen } from '@testing-library/react-native';
 import { findCard, launchApp, openTab, pressButtons } from '@/test-support/app-driver';
 import {
   buildCard,
+  buildDeck,
   buildDog,
   buildDogProfile,
   buildMatch,
-  buildPage,
   getTimeFromNow,
 } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
@@ -15,7 +15,7 @@ import type { DogProfile } from '@/types/api';
 setUpStubApp();
 
 async function openProfile(overrides: Partial<DogProfile> = {}) {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
   server.setResponse('get', '/dogs/{id}', buildDogProfile(overrides));
   server.setResponse('post', '/swipes', { matches: [], isGroupLimitReached: false });
   launchApp(device);

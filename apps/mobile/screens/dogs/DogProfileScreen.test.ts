@@ -9,9 +9,9 @@ import {
 } from '@/test-support/app-driver';
 import {
   buildCard,
+  buildDeck,
   buildDog,
   buildDogProfile,
-  buildPage,
   buildProfile,
 } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
@@ -20,7 +20,7 @@ import type { DogProfile } from '@/types/api';
 setUpStubApp();
 
 async function openProfile(overrides: Partial<DogProfile> = {}) {
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper')));
   server.setResponse('get', '/dogs/{id}', buildDogProfile(overrides));
   server.setResponse('post', '/reports', {
     id: 'report-1',

@@ -2,7 +2,7 @@ import { screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
 import { fillField, findCard, launchApp, pressButtons, swipeCard } from '@/test-support/app-driver';
-import { buildCard, buildGroupSession, buildPage } from '@/test-support/builders';
+import { buildCard, buildDeck, buildGroupSession } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
@@ -61,7 +61,7 @@ test.each([
 });
 
 test('a swipe in a session carries the session id', async () => {
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot')));
   server.setResponse('post', '/swipes', { matches: [], isGroupLimitReached: false });
   await launchInSession();
 
@@ -84,10 +84,10 @@ test('ending the session restores the solo deck', async () => {
 });
 
 test('a new deck version replaces the cards', async () => {
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot')));
   await launchInSession();
   await findCard('Dot');
-  server.setResponse('get', '/deck', buildPage(buildCard('Rex')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Rex')));
 
   await server.emitEvent('group:state', buildGroupSession({ deckVersion: 1 }));
 

@@ -1,17 +1,17 @@
 import { screen } from '@testing-library/react-native';
 
 import { findCard, launchApp } from '@/test-support/app-driver';
-import { buildCard, buildMatch, buildPage } from '@/test-support/builders';
+import { buildCard, buildDeck, buildMatch } from '@/test-support/builders';
 import { device, server, setUpStubApp } from '@/test-support/stub-app';
 
 setUpStubApp();
 
 beforeEach(async () => {
   server.setEmptyResponse('post', '/matches/{id}/seen');
-  server.setResponse('get', '/deck', buildPage(buildCard('Pepper'), buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Pepper'), buildCard('Dot')));
   launchApp(device);
   await findCard('Pepper');
-  server.setResponse('get', '/deck', buildPage(buildCard('Dot')));
+  server.setResponse('get', '/deck', buildDeck(buildCard('Dot')));
 });
 
 test.each([

@@ -25,7 +25,7 @@ export function AddEmailContactScreen(): ReactNode {
           name="name"
           label={t('common.name')}
           placeholder={t('contacts.namePlaceholder')}
-          validate={createRequiredTextValidator(API_LIMITS['EmailContactInputRequest.name'])}
+          validate={createRequiredTextValidator(API_LIMITS['EmailContactRequest.name'])}
         />
         <TextField
           {...EMAIL_INPUT_PROPS}
@@ -33,7 +33,7 @@ export function AddEmailContactScreen(): ReactNode {
           name="email"
           label={t('common.email')}
           placeholder={t('contacts.emailPlaceholder')}
-          validate={createRequiredTextValidator(API_LIMITS['EmailContactInputRequest.email'])}
+          validate={createRequiredTextValidator(API_LIMITS['EmailContactRequest.email'])}
         />
       </Section>
     </ScrollScreen>

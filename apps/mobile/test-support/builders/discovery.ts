@@ -1,4 +1,4 @@
-import type { DeckCard, DeckFilter, GroupSession } from '@/types/api';
+import type { DeckCard, DeckFilter, GroupSession, Schemas } from '@/types/api';
 
 import { buildSummary, getTimeFromNow } from './common';
 import { buildOwner } from './profiles';
@@ -32,6 +32,10 @@ export function buildCard(name: string, overrides: Partial<DeckCard> = {}): Deck
     compatibility: null,
     ...overrides,
   };
+}
+
+export function buildDeck(...results: DeckCard[]): Schemas['Deck'] {
+  return { results, emptyReason: null };
 }
 
 export function buildGroupSession(overrides: Partial<GroupSession> = {}): GroupSession {

@@ -1,37 +1,43 @@
-"""Base classes of the routes that require an access token."""
+"""Base classes of the API's views."""
 
-from collections.abc import Sequence
+from collections.abc import Callable, Iterable
 from typing import Any, cast
 
-from rest_framework.generics import ListAPIView
-from rest_framework.request import Request
+from django.db.models import QuerySet
+from drf_spectacular.utils import extend_schema
+from rest_framework.generics import GenericAPIView
 from rest_framework.response import Response
-from rest_framework.views import APIView
+from rest_framework.viewsets import ViewSetMixin
 
 from playbow.accounts.models import User
 from playbow.core.serializers import SerializerClass, serialize
 
 
-class UserView(APIView):
-    """Exposes the caller, whom BearerAuthentication and IsAuthenticated have already verified."""
-
-    @property
-    def user(self) -> User:
-        return cast(User, self.request.user)
-
-
-class UserListView(UserView, ListAPIView[Any]):
-    """Answers GET with a page of `get_queryset()`, sorted by `ordering`."""
+@extend_schema(request=None)
+class BaseView(GenericAPIView[Any]):
+    """`serializer_class` describes the response. `extend_schema` declares any request body."""
 
     serializer_class: SerializerClass
     ordering = "-created_at"
-    # Only drf-spectacular reads this. It would otherwise call get_queryset(), which may query.
-    queryset = User.objects.none()
 
-    def expand_page(self, page: Sequence[Any]) -> Sequence[object]:
-        """Return the rows of `page` with the related data that `serializer_class` reads."""
-        return page
+    def build_response(self, instance: object, status: int = 200) -> Response:
+        return Response(serialize(self.serializer_class, instance), status)
 
-    def list(self, request: Request, **kwargs: object) -> Response:
-        rows = self.expand_page(self.paginate_queryset(self.get_queryset()) or [])
+    def build_page(
+        self, queryset: QuerySet[Any], expand_rows: Callable[[Any], Iterable[object]] = list
+    ) -> Response:
+        """`expand_rows` returns the page's rows with the data that `serializer_class` reads."""
+        rows = expand_rows(self.paginate_queryset(queryset))
         return self.get_paginated_response([serialize(self.serializer_class, row) for row in rows])
+
+
+class UserView(BaseView):
+    @property
+    def user(self) -> User:
+        """The caller, whom BearerAuthentication and IsAuthenticated have already verified."""
+        return cast(User, self.request.user)
+
+
+class UserViewSet(ViewSetMixin, UserView):
+    lookup_field = "id"
+    lookup_value_converter = "uuid"

@@ -1,10 +1,13 @@
 from django.db import transaction
 from drf_spectacular.utils import extend_schema
+from rest_framework.decorators import action
 from rest_framework.request import Request
 from rest_framework.response import Response
+from rest_framework.viewsets import ViewSetMixin
 
 from playbow.account_data.apple_events import process_apple_event
 from playbow.accounts.apple_sign_in import sign_in_with_apple
+from playbow.accounts.base_views import BaseView
 from playbow.accounts.device_sessions import refresh_tokens, revoke_session
 from playbow.accounts.email_sign_in import send_sign_in_code, sign_in_with_code
 from playbow.accounts.serializers import (
@@ -17,55 +20,58 @@ from playbow.accounts.serializers import (
 )
 from playbow.blocks.services import inherit_blocks
 from playbow.core.rate_limits import enforce_rate_limit, get_client_ip
-from playbow.core.serializers import serialize, validate_input
-from playbow.core.views import PublicView
+from playbow.core.serializers import validate_input
 from playbow.live_sessions.services import end_all_live_sessions
 
 
-class EmailStartView(PublicView):
+class AuthViewSet(ViewSetMixin, BaseView):
+    authentication_classes = []
+    permission_classes = []
+    serializer_class = TokenPairSerializer
+
+    def get_authenticate_header(self, request: Request) -> str:
+        # Without a challenge, DRF turns a 401 into a 403.
+        return "Bearer"
+
     @extend_schema(request=EmailStartSerializer, responses={204: None})
-    def post(self, request: Request) -> Response:
+    @action(["post"], detail=False, url_path="email/start")
+    def send_email_code(self, request: Request) -> Response:
         enforce_rate_limit("sign_in_code_per_ip", get_client_ip(request))
         send_sign_in_code(**validate_input(EmailStartSerializer, request.data))
         return Response(status=204)
 
-
-class EmailVerifyView(PublicView):
-    @extend_schema(request=EmailVerifySerializer, responses=TokenPairSerializer)
-    def post(self, request: Request) -> Response:
+    @extend_schema(request=EmailVerifySerializer)
+    @action(["post"], detail=False, url_path="email/verify")
+    def verify_email_code(self, request: Request) -> Response:
         enforce_rate_limit("sign_in_attempt_per_ip", get_client_ip(request))
         tokens = sign_in_with_code(**validate_input(EmailVerifySerializer, request.data))
         inherit_blocks(user_id=tokens.user_id)
-        return Response(serialize(TokenPairSerializer, tokens))
+        return self.build_response(tokens)
 
-
-class AppleSignInView(PublicView):
-    @extend_schema(request=AppleSignInSerializer, responses=TokenPairSerializer)
-    def post(self, request: Request) -> Response:
+    @extend_schema(request=AppleSignInSerializer)
+    @action(["post"], detail=False, url_path="apple")
+    def verify_apple_token(self, request: Request) -> Response:
         enforce_rate_limit("sign_in_attempt_per_ip", get_client_ip(request))
         tokens = sign_in_with_apple(**validate_input(AppleSignInSerializer, request.data))
         inherit_blocks(user_id=tokens.user_id)
-        return Response(serialize(TokenPairSerializer, tokens))
+        return self.build_response(tokens)
 
-
-class AppleEventView(PublicView):
     @extend_schema(request=AppleEventSerializer, responses={200: None})
-    def post(self, request: Request) -> Response:
+    @action(["post"], detail=False, url_path="apple/events")
+    def receive_apple_event(self, request: Request) -> Response:
         process_apple_event(**validate_input(AppleEventSerializer, request.data))
         return Response()
 
-
-class RefreshView(PublicView):
-    @extend_schema(request=RefreshTokenSerializer, responses=TokenPairSerializer)
-    def post(self, request: Request) -> Response:
+    @extend_schema(request=RefreshTokenSerializer)
+    @action(["post"], detail=False, url_path="refresh")
+    def refresh_session(self, request: Request) -> Response:
         tokens = refresh_tokens(**validate_input(RefreshTokenSerializer, request.data))
-        return Response(serialize(TokenPairSerializer, tokens))
+        return self.build_response(tokens)
 
-
-class LogoutView(PublicView):
     @extend_schema(request=RefreshTokenSerializer, responses={204: None})
+    @action(["post"], detail=False, url_path="logout")
     @transaction.atomic
-    def post(self, request: Request) -> Response:
+    def end_session(self, request: Request) -> Response:
         if user_id := revoke_session(**validate_input(RefreshTokenSerializer, request.data)):
             end_all_live_sessions(user_id)
         return Response(status=204)

@@ -4,11 +4,10 @@ from typing import Any
 from rest_framework import serializers
 
 from playbow.chat.models import MAX_MESSAGE_LENGTH, Message
-from playbow.core.serializers import QuerySerializer
 from playbow.core.text_fields import MultilineField
 from playbow.matches.models import Match, MatchMember
 from playbow.photos.serializers import PhotoUrlField, ThumbnailUrlField
-from playbow.profiles.serializers import DogSummarySerializer
+from playbow.profiles.dog_serializers import DogSummarySerializer
 
 
 class MessageSerializer(serializers.ModelSerializer[Message]):
@@ -24,8 +23,6 @@ class MessageSerializer(serializers.ModelSerializer[Message]):
             "meetup_id",
             "sent_at",
         ]
-        # A writable `body` keeps its maxLength in the OpenAPI file.
-        read_only_fields = ["client_id", "sequence", "sent_at"]
 
 
 class MessageInputSerializer(serializers.Serializer[Any]):
@@ -34,7 +31,7 @@ class MessageInputSerializer(serializers.Serializer[Any]):
     client_id = serializers.UUIDField(default=uuid.uuid4)
 
 
-class MessageQuerySerializer(QuerySerializer):
+class MessageQuerySerializer(serializers.Serializer[Any]):
     before_sequence = serializers.IntegerField(required=False, min_value=1)
 
 
@@ -74,7 +71,6 @@ class MatchSerializer(serializers.ModelSerializer[Match]):
             "is_read_only",
             "created_at",
         ]
-        read_only_fields = fields
 
 
 class UnreadChatSerializer(serializers.Serializer[Match]):

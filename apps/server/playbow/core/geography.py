@@ -9,7 +9,7 @@ from dataclasses import dataclass
 from typing import Any, Protocol
 
 from django.db import models
-from django.db.models import F, Func, Value
+from django.db.models import Func, Value
 from django.db.models.functions import Cos, Radians, Sin
 from django.db.models.sql.compiler import SQLCompiler
 
@@ -34,15 +34,6 @@ def compute_distance_km(first: Position, second: Position) -> float:
     """Return the haversine distance between two positions."""
     chord_km = math.dist(convert_to_cartesian(first), convert_to_cartesian(second))
     return convert_to_distance_km(chord_km)
-
-
-def compute_public_distance_km(first: Position, second: Position) -> int:
-    return round_public_distance_km(compute_distance_km(first, second))
-
-
-def round_public_distance_km(distance_km: float) -> int:
-    """Return the distance as users may see it: in whole km, and at least 1."""
-    return max(1, round(distance_km))
 
 
 def convert_to_cartesian(position: Position) -> tuple[float, float, float]:
@@ -87,8 +78,8 @@ class ChordDistance(Func):
     arg_joiner = " <-> "
     output_field = models.FloatField()
 
-    def __init__(self, point_field: str, center: str) -> None:
-        super().__init__(F(point_field), Value(center))
+    def __init__(self, point_field: str, center: str | models.Subquery) -> None:
+        super().__init__(point_field, Value(center) if isinstance(center, str) else center)
 
 
 @CubeField.register_lookup

@@ -1,4 +1,3 @@
-from collections.abc import Iterable
 from typing import Any
 from urllib.parse import parse_qs, urlsplit
 
@@ -12,23 +11,8 @@ from rest_framework.response import Response
 from rest_framework.views import APIView
 
 
-class SinglePagePagination(pagination.BasePagination):
-    """Wraps a list of bounded length as `{results}`."""
-
-    def paginate_queryset(
-        self, queryset: Iterable[Any], request: Request, view: object = None
-    ) -> list[Any]:
-        return list(queryset)
-
-    def get_paginated_response(self, data: object) -> Response:
-        return Response({"results": data})
-
-    def get_paginated_response_schema(self, schema: dict[str, Any]) -> dict[str, Any]:
-        return {"type": "object", "required": ["results"], "properties": {"results": schema}}
-
-
 class CursorPagination(pagination.CursorPagination):
-    """Pages an unbounded list as `{results, next}`; `next` is the following page's `cursor`."""
+    """Pages a list as `{results, next}`; `next` is the following page's `cursor`."""
 
     page_size = 30
 

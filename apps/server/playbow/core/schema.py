@@ -6,7 +6,7 @@ from drf_spectacular.openapi import AutoSchema
 from drf_spectacular.plumbing import ComponentRegistry
 
 from playbow.core.error_responses import ErrorSerializer
-from playbow.core.pagination import SinglePagePagination
+from playbow.core.renderers import camelize_key
 
 ERROR_RESPONSE = {
     "description": "The request was refused or failed.",
@@ -14,8 +14,8 @@ ERROR_RESPONSE = {
 }
 
 
-class ErrorAwareSchema(AutoSchema):
-    """Documents the shared error body as every operation's default response."""
+class ApiSchema(AutoSchema):
+    """Gives every operation camelCase parameters, and the error body as its default response."""
 
     def get_operation(
         self, path: str, path_regex: str, path_prefix: str, method: str, registry: ComponentRegistry
@@ -24,10 +24,14 @@ class ErrorAwareSchema(AutoSchema):
         if operation is not None:
             self.resolve_serializer(ErrorSerializer, "response")
             operation["responses"]["default"] = ERROR_RESPONSE
+            for parameter in operation.get("parameters", []):
+                parameter["name"] = camelize_key(parameter["name"])
         return operation
 
-    def get_paginated_name(self, serializer_name: str) -> str:
-        """Name a single-page list apart from a cursor-paged list of the same serializer."""
-        if getattr(self.view, "pagination_class", None) is SinglePagePagination:
-            return f"{serializer_name}List"
-        return super().get_paginated_name(serializer_name)
+
+def require_response_fields(result: dict[str, Any], **kwargs: object) -> dict[str, Any]:
+    """A response has every field of its serializer, even one that a request can omit."""
+    for name, schema in result["components"]["schemas"].items():
+        if not name.endswith(("Request", "Error")):
+            schema["required"] = sorted(schema["properties"])
+    return result

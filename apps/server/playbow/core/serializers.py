@@ -5,9 +5,11 @@ from datetime import datetime
 from functools import cache
 from typing import Any
 
-from djangorestframework_camel_case.util import camelize
+from djangorestframework_camel_case.util import underscoreize
 from rest_framework import serializers
 from rest_framework.exceptions import ValidationError
+
+from playbow.core.geography import convert_to_distance_km
 
 SerializerClass = type[serializers.Serializer[Any]]
 
@@ -25,8 +27,8 @@ def serialize(serializer_class: SerializerClass, instance: object) -> dict[str, 
 def validate_input(
     serializer_class: SerializerClass, data: object, *, partial: bool = False
 ) -> dict[str, Any]:
-    """Return the validated values of `data`, or raise ValidationError."""
-    return dict(get_serializer(serializer_class, partial).run_validation(data))
+    """Return the validated values of `data` under snake_case keys, or raise ValidationError."""
+    return dict(get_serializer(serializer_class, partial).run_validation(underscoreize(data)))
 
 
 class AwareDateTimeField(serializers.DateTimeField):
@@ -38,15 +40,15 @@ class AwareDateTimeField(serializers.DateTimeField):
         return super().enforce_timezone(value)
 
 
-class QuerySerializer(serializers.Serializer[Any]):
-    """Reads camelCase query parameters into fields that are declared in snake_case."""
+class PublicDistanceField(serializers.IntegerField):
+    """A chord's distance as users may see it: in whole km, and at least 1."""
 
-    def get_fields(self) -> dict[str, Any]:
-        fields = super().get_fields()
-        for name, field in fields.items():
-            if "_" in name:
-                field.source = name
-        return dict(camelize(fields))
+    def to_representation(self, value: float) -> int:
+        return max(1, round(convert_to_distance_km(value)))
+
+
+class ReferenceSerializer(serializers.Serializer[Any]):
+    id = serializers.UUIDField()
 
 
 def validate_finite(value: float) -> None:

@@ -6,43 +6,32 @@ from drf_spectacular.utils import extend_schema
 from rest_framework import serializers
 from rest_framework.request import Request
 from rest_framework.response import Response
-from rest_framework.views import APIView
 
+from playbow.accounts.base_views import BaseView
 from playbow.core.errors import ServiceUnavailableError
-from playbow.core.health import is_scheduler_running
-from playbow.core.serializers import serialize
+from playbow.core.models import SchedulerHeartbeat
 from playbow.meetups.deadlines import get_due_meetups
 from playbow.notifications.email_queue import has_overdue_urgent_email
 
 MAX_ALERT_DELAY = timedelta(seconds=30)
 
 
-class PublicView(APIView):
-    """Base class of the routes that need no access token."""
-
-    authentication_classes = []
-    permission_classes = []
-
-    def get_authenticate_header(self, request: Request) -> str:
-        # Without a challenge, DRF turns a 401 into a 403.
-        return "Bearer"
-
-
 class HealthSerializer(serializers.Serializer[Any]):
     is_scheduler_running = serializers.BooleanField()
 
 
-class HealthView(PublicView):
+class HealthView(BaseView):
     """Answers 200 while this process can serve requests."""
 
-    @extend_schema(responses=HealthSerializer)
+    authentication_classes = []
+    permission_classes = []
+    serializer_class = HealthSerializer
+
     def get(self, request: Request) -> Response:
-        return Response(
-            serialize(HealthSerializer, {"is_scheduler_running": is_scheduler_running()})
-        )
+        return self.build_response({"is_scheduler_running": is_scheduler_running()})
 
 
-class SchedulerHealthView(PublicView):
+class SchedulerHealthView(HealthView):
     """Answers 503 while safety alerts would be late."""
 
     @extend_schema(responses={200: None})
@@ -53,3 +42,7 @@ class SchedulerHealthView(PublicView):
         if is_alert_overdue or has_overdue_urgent_email(MAX_ALERT_DELAY):
             raise ServiceUnavailableError("A safety alert is overdue or unsent.")
         return Response()
+
+
+def is_scheduler_running() -> bool:
+    return SchedulerHeartbeat.objects.filter(at__gt=timezone.now() - MAX_ALERT_DELAY).exists()

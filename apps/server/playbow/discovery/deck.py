@@ -4,17 +4,8 @@ from dataclasses import dataclass
 from uuid import UUID
 
 from playbow.accounts.models import User
-from playbow.discovery.cards import (
-    AnnotatedDog,
-    DeckCard,
-    build_cards,
-    fetch_nearest_dogs,
-)
-from playbow.discovery.conditions import (
-    DeckSearch,
-    combine_filter_conditions,
-    load_deck_search,
-)
+from playbow.discovery.cards import AnnotatedDog, add_compatibility, fetch_nearest_dogs
+from playbow.discovery.conditions import DeckSearch, combine_filter_conditions, load_deck_search
 from playbow.discovery.empty_deck import EmptyReason, find_empty_reason
 from playbow.discovery.promotions import get_promoted_dogs
 from playbow.profiles.selectors import get_selected_dog
@@ -24,7 +15,7 @@ DECK_PAGE_SIZE = 20
 
 @dataclass(frozen=True)
 class Deck:
-    cards: list[DeckCard]
+    cards: list[AnnotatedDog]
     # None unless the user's own deck is empty.
     empty_reason: EmptyReason | None = None
 
@@ -32,7 +23,7 @@ class Deck:
 def get_deck(*, viewer: User, selected_dog_id: UUID | None) -> Deck:
     selected_dog = get_selected_dog(viewer, selected_dog_id)
     search = load_deck_search(viewer)
-    cards = build_cards(get_deck_page(search), selected_dog)
+    cards = add_compatibility(get_deck_page(search), selected_dog)
     return Deck(cards, None if cards else find_empty_reason(search))
 
 

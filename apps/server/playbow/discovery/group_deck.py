@@ -14,7 +14,7 @@ from playbow.accounts.locks import lock_active_user
 from playbow.accounts.models import User
 from playbow.core.geography import ChordDistance
 from playbow.core.query_planner import force_index_order
-from playbow.discovery.cards import annotate_card_fields, build_cards
+from playbow.discovery.cards import add_compatibility, annotate_card_fields
 from playbow.discovery.conditions import (
     OWNER_POINT_FIELD,
     build_deck_condition,
@@ -116,4 +116,4 @@ def get_group_deck(*, viewer: User, session_id: UUID, selected_dog_id: UUID | No
     page_ids = ordered_ids[:DECK_PAGE_SIZE]
     dogs = annotate_card_fields(Dog.objects.filter(id__in=page_ids), get_location(viewer).point)
     ordered_dogs = sorted(dogs, key=lambda dog: page_ids.index(dog.id))
-    return Deck(build_cards(ordered_dogs, get_selected_dog(viewer, selected_dog_id)))
+    return Deck(add_compatibility(ordered_dogs, get_selected_dog(viewer, selected_dog_id)))

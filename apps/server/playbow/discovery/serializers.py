@@ -4,40 +4,40 @@ from rest_framework import serializers
 
 from playbow.accounts.models import AccountType
 from playbow.chat.serializers import MatchSerializer
-from playbow.discovery.cards import DeckCard
+from playbow.core.serializers import PublicDistanceField
 from playbow.discovery.conditions import FilterName
 from playbow.discovery.deck import Deck
 from playbow.discovery.empty_deck import EmptyReason
 from playbow.discovery.models import Swipe
-from playbow.photos.serializers import PhotoUrlField, ThumbnailUrlField
-from playbow.profiles.models import Dog, PersonalityType, PlayStyle
-from playbow.profiles.serializers import SelectedDogQuerySerializer
+from playbow.live_sessions.models import LiveSession
+from playbow.profiles.dog_serializers import (
+    CARD_FIELDS,
+    SUMMARY_FIELDS,
+    DogSerializer,
+    DogSummarySerializer,
+)
+from playbow.profiles.serializers import OwnerSummarySerializer, SelectedDogQuerySerializer
 
 
 class DeckQuerySerializer(SelectedDogQuerySerializer):
     session_id = serializers.UUIDField(required=False)
 
 
-class DeckCardSerializer(serializers.Serializer[DeckCard]):
-    dog_id = serializers.UUIDField(source="dog.id")
-    owner_id = serializers.UUIDField(source="dog.owner_id")
-    name = serializers.CharField(source="dog.name")
-    photo_url = PhotoUrlField(source="dog.photo_key")
-    thumbnail_url = ThumbnailUrlField(source="dog.photo_key")
-    photo_urls = serializers.ListField(source="dog.photo_keys", child=PhotoUrlField())
-    sex = serializers.ChoiceField(Dog.Sex.choices, source="dog.sex")
-    size = serializers.ChoiceField(Dog.Size.choices, source="dog.size", allow_null=True)
-    birth_year = serializers.IntegerField(source="dog.birth_year", allow_null=True)
-    birth_month = serializers.IntegerField(source="dog.birth_month", allow_null=True)
-    play_styles = serializers.ListField(
-        source="dog.play_styles", child=serializers.ChoiceField(PlayStyle.choices)
-    )
-    personality_type = serializers.ChoiceField(
-        PersonalityType.choices, source="dog.personality_type", allow_null=True
-    )
+class DeckCardSerializer(DogSerializer):
+    dog_id = serializers.UUIDField(source="id")
     account_type = serializers.ChoiceField(AccountType.choices)
-    distance_km = serializers.IntegerField()
+    distance_km = PublicDistanceField(source="chord_km")
     compatibility = serializers.IntegerField(allow_null=True)
+
+    class Meta(DogSerializer.Meta):
+        fields = [
+            "dog_id",
+            *SUMMARY_FIELDS,
+            *CARD_FIELDS,
+            "account_type",
+            "distance_km",
+            "compatibility",
+        ]
 
 
 class EmptyReasonSerializer(serializers.Serializer[EmptyReason]):
@@ -49,6 +49,34 @@ class EmptyReasonSerializer(serializers.Serializer[EmptyReason]):
 class DeckSerializer(serializers.Serializer[Deck]):
     results = DeckCardSerializer(source="cards", many=True)
     empty_reason = EmptyReasonSerializer(allow_null=True, required=False)
+
+
+class LiveSessionSummarySerializer(serializers.ModelSerializer[LiveSession]):
+    class Meta:
+        model = LiveSession
+        fields = ["id", "park_name", "ends_at"]
+
+
+class DogProfileSerializer(DogSerializer):
+    owner = OwnerSummarySerializer()
+    other_dogs = DogSummarySerializer(many=True)
+    distance_km = PublicDistanceField(source="chord_km", allow_null=True)
+    compatibility = serializers.IntegerField(allow_null=True)
+    swipe_direction = serializers.ChoiceField(Swipe.Direction.choices, allow_null=True)
+    match_id = serializers.UUIDField(allow_null=True)
+    live_session = LiveSessionSummarySerializer(allow_null=True)
+
+    class Meta(DogSerializer.Meta):
+        fields = [
+            *DogSerializer.Meta.fields,
+            "owner",
+            "other_dogs",
+            "distance_km",
+            "compatibility",
+            "swipe_direction",
+            "match_id",
+            "live_session",
+        ]
 
 
 class SwipeSerializer(serializers.Serializer[Any]):

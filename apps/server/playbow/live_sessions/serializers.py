@@ -2,10 +2,11 @@ from typing import Any
 
 from rest_framework import serializers
 
-from playbow.core.serializers import AwareDateTimeField, QuerySerializer
-from playbow.live_sessions.models import Audience, LiveSession, Relationship
+from playbow.core.serializers import AwareDateTimeField, ReferenceSerializer
+from playbow.live_sessions.models import Audience, Relationship
 from playbow.parks.serializers import VenueSerializer
-from playbow.profiles.serializers import DogSummarySerializer, OwnerSummarySerializer
+from playbow.profiles.dog_serializers import DogSummarySerializer
+from playbow.profiles.serializers import OwnerSummarySerializer
 
 DURATION_MINUTES_OPTIONS = [30, 60, 120]
 
@@ -18,7 +19,7 @@ class LiveSessionInputSerializer(VenueSerializer):
     client_id = serializers.UUIDField(required=False)
 
 
-class LiveSessionQuerySerializer(QuerySerializer):
+class LiveSessionQuerySerializer(serializers.Serializer[Any]):
     include_planned = serializers.BooleanField(default=False)
 
 
@@ -39,6 +40,5 @@ class LiveSessionListSerializer(serializers.Serializer[Any]):
     results = LiveSessionSerializer(many=True)
 
 
-class LiveEndSerializer(serializers.Serializer[LiveSession]):
-    id = serializers.UUIDField()
+class LiveEndSerializer(ReferenceSerializer):
     user_id = serializers.UUIDField()

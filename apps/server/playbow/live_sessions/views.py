@@ -17,11 +17,12 @@ from playbow.live_sessions.serializers import (
 
 
 class LiveSessionListView(UserView):
-    @extend_schema(parameters=[LiveSessionQuerySerializer], responses=LiveSessionListSerializer)
+    serializer_class = LiveSessionListSerializer
+
+    @extend_schema(parameters=[LiveSessionQuerySerializer])
     def get(self, request: Request) -> Response:
         query = validate_input(LiveSessionQuerySerializer, request.query_params)
-        sessions = selectors.get_nearby_sessions(self.user, **query)
-        return Response(serialize(LiveSessionListSerializer, {"results": sessions}))
+        return self.build_response({"results": selectors.get_nearby_sessions(self.user, **query)})
 
     @extend_schema(request=LiveSessionInputSerializer, responses={201: LiveSessionSerializer})
     def post(self, request: Request) -> Response:
@@ -31,12 +32,13 @@ class LiveSessionListView(UserView):
 
 
 class LiveSessionDetailView(UserView):
-    @extend_schema(operation_id="live_session_retrieve", responses=LiveSessionSerializer)
+    serializer_class = LiveSessionSerializer
+
+    @extend_schema(operation_id="live_session_retrieve")
     def get(self, request: Request, id: UUID) -> Response:
         sessions = selectors.filter_visible_sessions(selectors.get_open_sessions(), self.user)
-        return Response(serialize(LiveSessionSerializer, get_object_or_404(sessions, id=id)))
+        return self.build_response(get_object_or_404(sessions, id=id))
 
-    @extend_schema(responses={204: None})
     def delete(self, request: Request, id: UUID) -> Response:
         services.end_own_session(user=self.user, session_id=id)
         return Response(status=204)

@@ -1,12 +1,5 @@
-from rest_framework import serializers
-
-from playbow.matches.models import Match
+from playbow.core.serializers import ReferenceSerializer
 from playbow.realtime.events import SocketEvent
 
-
-class MatchReferenceSerializer(serializers.Serializer[Match]):
-    id = serializers.UUIDField()
-
-
-MATCH_CLOSED = SocketEvent("match:closed", MatchReferenceSerializer)
-MATCH_CHANGED = SocketEvent("match:changed", MatchReferenceSerializer)
+MATCH_CLOSED = SocketEvent("match:closed", ReferenceSerializer)
+MATCH_CHANGED = SocketEvent("match:changed", ReferenceSerializer)

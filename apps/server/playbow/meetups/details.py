@@ -4,18 +4,17 @@ from dataclasses import dataclass
 from datetime import datetime
 from uuid import UUID
 
-from django.db.models import QuerySet
-from django.shortcuts import get_object_or_404
+from django.db.models import prefetch_related_objects
 
 from playbow.accounts.models import User
 from playbow.blocks.selectors import get_visible_users
 from playbow.matches.models import Match
 from playbow.meetups.models import CheckIn, Meetup, Participant, SafetyAlert, SafetyState
 from playbow.meetups.selectors import (
+    ATTENDEE_PREFETCHES,
     get_contacts,
     get_current_alert,
     get_watcher_ids,
-    prefetch_attendees,
 )
 from playbow.notifications.undeliverable_addresses import get_undeliverable_addresses
 from playbow.profiles.models import Dog
@@ -71,7 +70,7 @@ class AttendeeSafety:
 
 
 class MeetupDetail:
-    """`meetup` comes from `prefetch_attendees`, and is visible to the user with `viewer_id`."""
+    """`meetup` has the ATTENDEE_PREFETCHES, and is visible to the user with `viewer_id`."""
 
     def __init__(self, meetup: Meetup, viewer_id: UUID) -> None:
         self.meetup = meetup
@@ -128,5 +127,6 @@ class MeetupDetail:
         ]
 
 
-def get_meetup_detail(meetups: QuerySet[Meetup], *, meetup_id: UUID, viewer: User) -> MeetupDetail:
-    return MeetupDetail(get_object_or_404(prefetch_attendees(meetups), id=meetup_id), viewer.id)
+def get_meetup_details(viewer: User, meetups: list[Meetup]) -> list[MeetupDetail]:
+    prefetch_related_objects(meetups, *ATTENDEE_PREFETCHES)
+    return [MeetupDetail(meetup, viewer.id) for meetup in meetups]

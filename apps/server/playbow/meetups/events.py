@@ -2,15 +2,16 @@ from collections.abc import Iterable, Iterator
 from contextlib import contextmanager
 from uuid import UUID
 
+from playbow.core.serializers import ReferenceSerializer
 from playbow.matches.models import Match
 from playbow.meetups.details import MeetupDetail
 from playbow.meetups.models import Meetup, Participant
 from playbow.meetups.selectors import get_watcher_ids, prefetch_attendees
-from playbow.meetups.serializers import MeetupReferenceSerializer, MeetupSerializer
+from playbow.meetups.serializers import MeetupSerializer
 from playbow.realtime.events import SocketEvent
 
 MEETUP_UPDATE = SocketEvent("meetup:update", MeetupSerializer)
-MEETUP_HIDDEN = SocketEvent("meetup:hidden", MeetupReferenceSerializer)
+MEETUP_HIDDEN = SocketEvent("meetup:hidden", ReferenceSerializer)
 
 
 def emit_status_updates(meetup_ids: Iterable[UUID]) -> None:

@@ -13,9 +13,10 @@ from playbow.meetups.models import (
     SafetyAlert,
     SafetyState,
 )
-from playbow.notifications.serializers import PushPayloadSerializer
+from playbow.notifications.serializers import NotificationSerializer
 from playbow.parks.serializers import VenueSerializer
-from playbow.profiles.serializers import DogSummarySerializer, OwnerSummarySerializer
+from playbow.profiles.dog_serializers import DogSummarySerializer
+from playbow.profiles.serializers import OwnerSummarySerializer
 
 DEPARTURE_HOURS_OPTIONS = [1, 2, 3]
 
@@ -39,14 +40,12 @@ class CheckInSerializer(serializers.ModelSerializer[CheckIn]):
     class Meta:
         model = CheckIn
         fields = ["id", "meetup_id", "user_id", "kind", "at"]
-        read_only_fields = fields
 
 
 class SafetyAlertSerializer(serializers.ModelSerializer[SafetyAlert]):
     class Meta:
         model = SafetyAlert
         fields = ["id", "kind", "raised_at", "resolved_at"]
-        read_only_fields = fields
 
 
 class ContactStatusSerializer(serializers.Serializer[ContactStatus]):
@@ -98,10 +97,6 @@ class MeetupSerializer(serializers.Serializer[MeetupDetail]):
     watched_attendees = AttendeeSafetySerializer(many=True)
 
 
-class MeetupReferenceSerializer(serializers.Serializer[Meetup]):
-    id = serializers.UUIDField()
-
-
 class SafetyConfirmationSerializer(serializers.Serializer[Any]):
     keeps_monitoring = serializers.BooleanField(
         required=False,
@@ -123,11 +118,8 @@ class ShareLinkSerializer(serializers.Serializer[Any]):
     url = serializers.CharField()
 
 
-class ReceivedAlertSerializer(PushPayloadSerializer):
+class ReceivedAlertSerializer(NotificationSerializer):
     attendee_name = serializers.CharField()
-    created_at = serializers.DateTimeField()
-    read_at = serializers.DateTimeField(allow_null=True)
-    resolved_at = serializers.DateTimeField(allow_null=True)
     safety_access_ends_at = serializers.DateTimeField()
 
 

@@ -1,150 +1,114 @@
-from collections.abc import Sequence
+from functools import partial
 from uuid import UUID
 
-from django.db.models import QuerySet, prefetch_related_objects
+from django.shortcuts import get_object_or_404
 from django.utils import timezone
 from drf_spectacular.utils import extend_schema
+from rest_framework.decorators import action
 from rest_framework.request import Request
 from rest_framework.response import Response
 
-from playbow.accounts.base_views import UserListView, UserView
-from playbow.accounts.models import User
+from playbow.accounts.base_views import UserViewSet
 from playbow.core.serializers import serialize, validate_input
-from playbow.meetups import (
-    cancellation,
-    check_ins,
-    departure_timers,
-    proposals,
-    responses,
-    share_links,
-)
-from playbow.meetups.details import MeetupDetail, get_meetup_detail
+from playbow.meetups import serializers
+from playbow.meetups.cancellation import cancel_meetup
+from playbow.meetups.check_ins import confirm_safety, record_arrival, request_help
+from playbow.meetups.departure_timers import extend_departure_timer, start_departure_timer
+from playbow.meetups.details import get_meetup_details
 from playbow.meetups.models import Meetup
-from playbow.meetups.selectors import (
-    ATTENDEE_PREFETCHES,
-    fetch_current_meetups,
-    get_past_meetups,
-    get_visible_meetups,
-)
-from playbow.meetups.serializers import (
-    CheckInSerializer,
-    DepartureTimerExtensionSerializer,
-    DepartureTimerStartSerializer,
-    MeetupInputSerializer,
-    MeetupSerializer,
-    SafetyConfirmationSerializer,
-    ShareLinkSerializer,
-)
+from playbow.meetups.proposals import propose_meetup
+from playbow.meetups.responses import accept_meetup, decline_meetup
+from playbow.meetups.selectors import fetch_current_meetups, get_past_meetups, get_visible_meetups
+from playbow.meetups.share_links import create_share_link, revoke_share_link
 
 
-def build_meetup_response(changed_by: User, meetup_id: UUID, status: int = 200) -> Response:
-    # The service that made the change has authorized `changed_by`.
-    detail = get_meetup_detail(Meetup.objects.all(), meetup_id=meetup_id, viewer=changed_by)
-    return Response(serialize(MeetupSerializer, detail), status=status)
-
-
-class BaseMeetupListView(UserListView):
-    serializer_class = MeetupSerializer
-
-    def expand_page(self, page: Sequence[Meetup]) -> Sequence[MeetupDetail]:
-        prefetch_related_objects(page, *ATTENDEE_PREFETCHES)
-        return [MeetupDetail(meetup, self.user.id) for meetup in page]
-
-
-class PastMeetupListView(BaseMeetupListView):
-    ordering = "-starts_at"
-
-    def get_queryset(self) -> QuerySet[Meetup]:
-        return get_past_meetups(user=self.user, match_id=self.kwargs["id"])
-
-
-class MeetupListView(BaseMeetupListView):
+class MeetupViewSet(UserViewSet):
+    serializer_class = serializers.MeetupSerializer
     ordering = "starts_at"
 
-    def get_queryset(self) -> QuerySet[Meetup]:
+    def list(self, request: Request) -> Response:
         meetups = fetch_current_meetups(self.user, timezone.now())
-        return Meetup.objects.filter(id__in=[meetup.id for meetup in meetups])
+        queryset = Meetup.objects.filter(id__in=[meetup.id for meetup in meetups])
+        return self.build_page(queryset, partial(get_meetup_details, self.user))
 
-    @extend_schema(request=MeetupInputSerializer, responses={201: MeetupSerializer})
-    def post(self, request: Request) -> Response:
-        values = validate_input(MeetupInputSerializer, request.data)
-        meetup = proposals.propose_meetup(proposer=self.user, **values)
-        return build_meetup_response(self.user, meetup.id, status=201)
+    def retrieve(self, request: Request, id: UUID) -> Response:
+        get_object_or_404(get_visible_meetups(self.user, timezone.now()), id=id)
+        return self.build_meetup_response(id)
 
+    @extend_schema(request=serializers.MeetupInputSerializer)
+    def create(self, request: Request) -> Response:
+        values = validate_input(serializers.MeetupInputSerializer, request.data)
+        meetup = propose_meetup(proposer=self.user, **values)
+        return self.build_meetup_response(meetup.id, status=201)
 
-class MeetupDetailView(UserView):
-    @extend_schema(responses=MeetupSerializer)
-    def get(self, request: Request, id: UUID) -> Response:
-        detail = get_meetup_detail(
-            get_visible_meetups(self.user, timezone.now()), meetup_id=id, viewer=self.user
-        )
-        return Response(serialize(MeetupSerializer, detail))
+    @action(["post"], detail=True, url_path="accept")
+    def accept_meetup(self, request: Request, id: UUID) -> Response:
+        accept_meetup(user=self.user, meetup_id=id)
+        return self.build_meetup_response(id)
 
+    @action(["post"], detail=True, url_path="decline")
+    def decline_meetup(self, request: Request, id: UUID) -> Response:
+        decline_meetup(user=self.user, meetup_id=id)
+        return self.build_meetup_response(id)
 
-class MeetupAcceptView(UserView):
-    @extend_schema(request=None, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        responses.accept_meetup(user=self.user, meetup_id=id)
-        return build_meetup_response(self.user, id)
+    @action(["post"], detail=True, url_path="cancel")
+    def cancel_meetup(self, request: Request, id: UUID) -> Response:
+        cancel_meetup(user=self.user, meetup_id=id)
+        return self.build_meetup_response(id)
 
+    @extend_schema(responses={201: serializers.CheckInSerializer})
+    @action(["post"], detail=True, url_path="check-ins")
+    def record_arrival(self, request: Request, id: UUID) -> Response:
+        check_in = record_arrival(user=self.user, meetup_id=id)
+        return Response(serialize(serializers.CheckInSerializer, check_in), status=201)
 
-class MeetupDeclineView(UserView):
-    @extend_schema(request=None, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        responses.decline_meetup(user=self.user, meetup_id=id)
-        return build_meetup_response(self.user, id)
+    @extend_schema(request=serializers.SafetyConfirmationSerializer)
+    @action(["post"], detail=True, url_path="safe")
+    def confirm_safety(self, request: Request, id: UUID) -> Response:
+        values = validate_input(serializers.SafetyConfirmationSerializer, request.data)
+        confirm_safety(user=self.user, meetup_id=id, **values)
+        return self.build_meetup_response(id)
 
+    @action(["post"], detail=True, url_path="help")
+    def request_help(self, request: Request, id: UUID) -> Response:
+        request_help(user=self.user, meetup_id=id)
+        return self.build_meetup_response(id)
 
-class MeetupCancelView(UserView):
-    @extend_schema(request=None, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        cancellation.cancel_meetup(user=self.user, meetup_id=id)
-        return build_meetup_response(self.user, id)
+    @extend_schema(request=serializers.DepartureTimerStartSerializer)
+    @action(["post"], detail=True, url_path="departure-timer")
+    def start_timer(self, request: Request, id: UUID) -> Response:
+        values = validate_input(serializers.DepartureTimerStartSerializer, request.data)
+        start_departure_timer(user=self.user, meetup_id=id, **values)
+        return self.build_meetup_response(id)
 
+    @extend_schema(request=serializers.DepartureTimerExtensionSerializer)
+    @start_timer.mapping.put
+    def extend_timer(self, request: Request, id: UUID) -> Response:
+        values = validate_input(serializers.DepartureTimerExtensionSerializer, request.data)
+        extend_departure_timer(user=self.user, meetup_id=id, **values)
+        return self.build_meetup_response(id)
 
-class CheckInView(UserView):
-    @extend_schema(request=None, responses={201: CheckInSerializer})
-    def post(self, request: Request, id: UUID) -> Response:
-        check_in = check_ins.record_arrival(user=self.user, meetup_id=id)
-        return Response(serialize(CheckInSerializer, check_in), status=201)
-
-
-class SafetyConfirmationView(UserView):
-    @extend_schema(request=SafetyConfirmationSerializer, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        values = validate_input(SafetyConfirmationSerializer, request.data)
-        check_ins.confirm_safety(user=self.user, meetup_id=id, **values)
-        return build_meetup_response(self.user, id)
-
-
-class HelpRequestView(UserView):
-    @extend_schema(request=None, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        check_ins.request_help(user=self.user, meetup_id=id)
-        return build_meetup_response(self.user, id)
-
-
-class DepartureTimerView(UserView):
-    @extend_schema(request=DepartureTimerStartSerializer, responses=MeetupSerializer)
-    def post(self, request: Request, id: UUID) -> Response:
-        values = validate_input(DepartureTimerStartSerializer, request.data)
-        departure_timers.start_departure_timer(user=self.user, meetup_id=id, **values)
-        return build_meetup_response(self.user, id)
-
-    @extend_schema(request=DepartureTimerExtensionSerializer, responses=MeetupSerializer)
-    def put(self, request: Request, id: UUID) -> Response:
-        values = validate_input(DepartureTimerExtensionSerializer, request.data)
-        departure_timers.extend_departure_timer(user=self.user, meetup_id=id, **values)
-        return build_meetup_response(self.user, id)
-
-
-class ShareLinkView(UserView):
-    @extend_schema(request=None, responses={201: ShareLinkSerializer})
-    def post(self, request: Request, id: UUID) -> Response:
-        url = share_links.create_share_link(user=self.user, meetup_id=id)
-        return Response(serialize(ShareLinkSerializer, {"url": url}), status=201)
+    @extend_schema(responses={201: serializers.ShareLinkSerializer})
+    @action(["post"], detail=True, url_path="share-link")
+    def create_share_link(self, request: Request, id: UUID) -> Response:
+        return Response({"url": create_share_link(user=self.user, meetup_id=id)}, status=201)
 
     @extend_schema(responses={204: None})
-    def delete(self, request: Request, id: UUID) -> Response:
-        share_links.revoke_share_link(user=self.user, meetup_id=id)
+    @create_share_link.mapping.delete
+    def revoke_share_link(self, request: Request, id: UUID) -> Response:
+        revoke_share_link(user=self.user, meetup_id=id)
         return Response(status=204)
+
+    def build_meetup_response(self, meetup_id: UUID, status: int = 200) -> Response:
+        """The caller has checked that `self.user` may see the meetup."""
+        meetups = Meetup.objects.filter(id=meetup_id).select_related("match")
+        return self.build_response(get_meetup_details(self.user, [meetups.get()])[0], status)
+
+
+class PastMeetupViewSet(UserViewSet):
+    serializer_class = serializers.MeetupSerializer
+    ordering = "-starts_at"
+
+    def list(self, request: Request, id: UUID) -> Response:
+        meetups = get_past_meetups(user=self.user, match_id=id)
+        return self.build_page(meetups, partial(get_meetup_details, self.user))

@@ -5,6 +5,7 @@ from rest_framework import serializers
 from playbow.core.serializers import AwareDateTimeField
 from playbow.notifications.kinds import ALERT_KINDS, Category, NotificationKind, TargetType
 from playbow.notifications.models import Notification, NotificationSettings, PushToken
+from playbow.photos.serializers import ThumbnailUrlField
 
 
 class PushPayloadSerializer(serializers.Serializer[Notification]):
@@ -30,6 +31,12 @@ class PushPayloadSerializer(serializers.Serializer[Notification]):
 class NotificationSerializer(PushPayloadSerializer):
     created_at = serializers.DateTimeField()
     read_at = serializers.DateTimeField(allow_null=True)
+    # Set only for an alert that its attendee has resolved.
+    resolved_at = serializers.DateTimeField(allow_null=True)
+
+
+class ListedNotificationSerializer(NotificationSerializer):
+    dog_thumbnail_url = ThumbnailUrlField(source="dog_photo_key")
 
 
 class NotificationReadSerializer(serializers.Serializer[Any]):
@@ -42,8 +49,6 @@ class NotificationSettingsSerializer(serializers.ModelSerializer[NotificationSet
     class Meta:
         model = NotificationSettings
         fields = ["matches", "messages", "meetups", "nearby_live", "activity_email"]
-        # A field with a default is otherwise optional in the OpenAPI response.
-        extra_kwargs = {name: {"required": True} for name in fields}
 
 
 class PushTokenSerializer(serializers.ModelSerializer[PushToken]):

@@ -1,8 +1,10 @@
 from collections.abc import Iterable
 from dataclasses import asdict, dataclass, field
+from datetime import datetime
 from uuid import UUID, uuid4
 
 from django.db import transaction
+from django.db.models import Q
 from django.utils import timezone
 
 from playbow.accounts.locks import lock_active_user
@@ -63,10 +65,15 @@ def send_push(push: Push, *, user_ids: list[UUID]) -> None:
 
 
 @transaction.atomic
-def mark_notifications_read(*, user: User, notification_ids: list[UUID]) -> None:
+def mark_notifications_read(
+    *, user: User, notification_ids: list[UUID], created_until: datetime | None = None
+) -> None:
     lock_active_user(user)
-    notifications = Notification.objects.filter(recipient=user, push_id__in=notification_ids)
-    notifications.filter(read_at=None).update(read_at=timezone.now())
+    is_read = Q(push_id__in=notification_ids)
+    if created_until:
+        is_read |= Q(created_at__lte=created_until)
+    unread_notifications = Notification.objects.filter(recipient=user, read_at=None)
+    unread_notifications.filter(is_read).update(read_at=timezone.now())
 
 
 @transaction.atomic

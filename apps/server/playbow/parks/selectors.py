@@ -6,4 +6,5 @@ def get_nearest_parks(origin: Position, *, radius_km: float, limit: int) -> list
     """Return up to `limit` visible parks within `radius_km` of `origin`, nearest first."""
     center = format_cube(origin)
     parks = Park.objects.filter(build_radius_filter("point", center, radius_km), is_hidden=False)
-    return list(parks.order_by(ChordDistance("point", center))[:limit])
+    nearest_first = parks.annotate(chord_km=ChordDistance("point", center)).order_by("chord_km")
+    return list(nearest_first[:limit])

@@ -1,24 +1,17 @@
 from rest_framework import serializers
 
 from playbow.content_filter.validators import validate_public_text
-from playbow.core.geography import compute_public_distance_km
-from playbow.core.serializers import CoordinatesSerializer
+from playbow.core.serializers import CoordinatesSerializer, PublicDistanceField
 from playbow.core.text_fields import SingleLineField
 from playbow.parks.models import MAX_PARK_NAME_LENGTH, Park
 
 
 class ParkSerializer(serializers.ModelSerializer[Park]):
-    """`context["origin"]` is the position from which `distance_km` is measured."""
-
-    distance_km = serializers.SerializerMethodField()
+    distance_km = PublicDistanceField(source="chord_km")
 
     class Meta:
         model = Park
         fields = ["id", "name", "lat", "lng", "is_fenced", "distance_km"]
-        read_only_fields = fields
-
-    def get_distance_km(self, park: Park) -> int:
-        return compute_public_distance_km(self.context["origin"], park)
 
 
 class ParkListSerializer(serializers.Serializer[object]):

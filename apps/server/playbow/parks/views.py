@@ -1,4 +1,3 @@
-from drf_spectacular.utils import extend_schema
 from rest_framework.request import Request
 from rest_framework.response import Response
 
@@ -11,9 +10,10 @@ MAX_PARK_COUNT = 100
 
 
 class ParkListView(UserView):
-    @extend_schema(responses=ParkListSerializer)
+    serializer_class = ParkListSerializer
+
     def get(self, request: Request) -> Response:
         origin = get_location(self.user)
         radius_km = get_filter(self.user).max_km
         parks = get_nearest_parks(origin, radius_km=radius_km, limit=MAX_PARK_COUNT)
-        return Response(ParkListSerializer({"results": parks}, context={"origin": origin}).data)
+        return self.build_response({"results": parks})

@@ -6,7 +6,6 @@ from django.db.models import Q, QuerySet
 from playbow.accounts.models import User
 from playbow.blocks.selectors import build_visibility_filter
 from playbow.core.cached_sql import cache_sql, get_row_or_404
-from playbow.core.geography import compute_public_distance_km
 from playbow.profiles.errors import DogRequiredError, LocationRequiredError
 from playbow.profiles.models import Dog, Filter, Location
 
@@ -28,12 +27,6 @@ def get_selected_dog(user: User, selected_dog_id: UUID | None) -> Dog:
 
 def get_visible_dogs(viewer: User) -> QuerySet[Dog]:
     return Dog.objects.filter(build_visibility_filter(viewer, "owner"))
-
-
-def get_public_distance_km(viewer: User, owner: User) -> int | None:
-    """Return None unless they are two users who both have a location."""
-    locations = Location.objects.filter(user__in=[viewer, owner])
-    return compute_public_distance_km(*locations) if len(locations) == 2 else None
 
 
 def find_location(user: User) -> Location | None:

@@ -1,67 +1,30 @@
 import zoneinfo
+from typing import Any
 
 from django.db.models import TextChoices
 from rest_framework import serializers
 
-from playbow.accounts.models import AccountType, DistanceUnit, Gender, User
+from playbow.accounts.models import MAX_OWNER_NAME_LENGTH, User
 from playbow.content_filter.validators import validate_public_text
-from playbow.core.serializers import QuerySerializer
-from playbow.core.text_fields import ModelInputSerializer
+from playbow.core.text_fields import ModelInputSerializer, SingleLineField
 from playbow.photos.serializers import PhotoUrlField, ThumbnailUrlField
 from playbow.profiles import models
+from playbow.profiles.dog_serializers import DogSerializer
 from playbow.profiles.models import Dog, Filter, Location
 
-EDITABLE_DOG_FIELDS = [
-    "name",
-    "photo_url",
-    "photo_urls",
-    "sex",
-    "breed",
-    "birth_year",
-    "birth_month",
-    "size",
-    "play_styles",
-    "description",
-    "is_neutered",
-    "is_vaccinated",
-]
 TIME_ZONE_NAMES = zoneinfo.available_timezones()
 
 
-class OwnerSummarySerializer(serializers.Serializer[User]):
+class OwnerSummarySerializer(ModelInputSerializer[User]):
     """A user as other users see them."""
 
-    id = serializers.UUIDField()
     name = serializers.CharField(source="display_name")
     photo_url = PhotoUrlField(source="photo_key")
-    thumbnail_url = ThumbnailUrlField(source="photo_key")
-    account_type = serializers.ChoiceField(AccountType.choices)
-
-
-class DogSummarySerializer(serializers.ModelSerializer[Dog]):
-    photo_url = PhotoUrlField(source="photo_key")
-    thumbnail_url = ThumbnailUrlField(source="photo_key")
+    thumbnail_url = ThumbnailUrlField(source="photo_key", read_only=True)
 
     class Meta:
-        model = Dog
-        fields = ["id", "name", "photo_url", "thumbnail_url", "size", "play_styles"]
-        read_only_fields = fields
-
-
-class DogSerializer(DogSummarySerializer):
-    photo_urls = serializers.ListField(source="photo_keys", child=PhotoUrlField())
-
-    class Meta:
-        model = Dog
-        fields = [
-            "id",
-            "owner_id",
-            *EDITABLE_DOG_FIELDS,
-            "thumbnail_url",
-            "personality_type",
-            "quiz_vector",
-        ]
-        read_only_fields = fields
+        model = User
+        fields = ["id", "name", "photo_url", "thumbnail_url", "account_type"]
 
 
 def build_choice_list_field(choices: type[TextChoices]) -> serializers.ListField:
@@ -85,33 +48,28 @@ class LocationSerializer(serializers.ModelSerializer[Location]):
 
 
 class ProfileSerializer(OwnerSummarySerializer):
-    email = serializers.CharField()
-    gender = serializers.ChoiceField(Gender.choices)
-    time_zone = serializers.CharField()
-    distance_unit = serializers.ChoiceField(DistanceUnit.choices)
-    is_paused = serializers.BooleanField()
-    has_location = serializers.BooleanField()
-    has_new_dog_subscription = serializers.BooleanField()
-    location = LocationSerializer(source="current_location", allow_null=True)
-    filter = FilterSerializer(source="deck_filter")
-    dogs = DogSerializer(source="own_dogs", many=True)
+    name = SingleLineField(max_length=MAX_OWNER_NAME_LENGTH, validators=[validate_public_text])
+    email = serializers.CharField(read_only=True)
+    has_location = serializers.BooleanField(read_only=True)
+    has_new_dog_subscription = serializers.BooleanField(read_only=True)
+    location = LocationSerializer(source="current_location", read_only=True, allow_null=True)
+    filter = FilterSerializer(source="deck_filter", read_only=True)
+    dogs = DogSerializer(source="own_dogs", read_only=True, many=True)
 
-
-class ProfileInputSerializer(ModelInputSerializer[User]):
-    photo_url = PhotoUrlField(source="photo_key")
-
-    class Meta:
-        model = User
+    class Meta(OwnerSummarySerializer.Meta):
         fields = [
-            "name",
-            "photo_url",
+            *OwnerSummarySerializer.Meta.fields,
+            "email",
             "gender",
-            "account_type",
             "time_zone",
             "distance_unit",
             "is_paused",
+            "has_location",
+            "has_new_dog_subscription",
+            "location",
+            "filter",
+            "dogs",
         ]
-        extra_kwargs = {"name": {"validators": [validate_public_text]}}
 
     def validate_time_zone(self, time_zone: str) -> str:
         if time_zone not in TIME_ZONE_NAMES:
@@ -119,5 +77,5 @@ class ProfileInputSerializer(ModelInputSerializer[User]):
         return time_zone
 
 
-class SelectedDogQuerySerializer(QuerySerializer):
+class SelectedDogQuerySerializer(serializers.Serializer[Any]):
     selected_dog_id = serializers.UUIDField(default=None)

@@ -1,44 +1,44 @@
 from uuid import UUID
 
-from django.shortcuts import get_object_or_404
 from drf_spectacular.utils import extend_schema
 from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.account_data.dog_removal import remove_dog
-from playbow.accounts.base_views import UserView
+from playbow.accounts.base_views import UserView, UserViewSet
 from playbow.core.serializers import CoordinatesSerializer, serialize, validate_input
-from playbow.discovery.dog_profiles import DogProfileSerializer
+from playbow.discovery.dog_profiles import get_dog_profile
 from playbow.discovery.group_deck import update_filter_and_shared_deck
+from playbow.discovery.serializers import DogProfileSerializer
 from playbow.invites.new_dogs import create_and_announce_dog
 from playbow.profiles import selectors, services
-from playbow.profiles.dog_input import DogInputSerializer
+from playbow.profiles.dog_serializers import DogSerializer
 from playbow.profiles.dogs import update_dog
 from playbow.profiles.serializers import (
-    DogSerializer,
     FilterSerializer,
-    ProfileInputSerializer,
     ProfileSerializer,
     SelectedDogQuerySerializer,
 )
 
 
 class ProfileView(UserView):
-    @extend_schema(responses=ProfileSerializer)
-    def get(self, request: Request) -> Response:
-        return Response(serialize(ProfileSerializer, selectors.get_profile(self.user)))
+    serializer_class = ProfileSerializer
 
-    @extend_schema(request=ProfileInputSerializer, responses=ProfileSerializer)
+    def get(self, request: Request) -> Response:
+        return self.build_response(selectors.get_profile(self.user))
+
+    @extend_schema(request=ProfileSerializer)
     def patch(self, request: Request) -> Response:
-        values = validate_input(ProfileInputSerializer, request.data, partial=True)
+        values = validate_input(ProfileSerializer, request.data, partial=True)
         services.update_profile(user=self.user, values=values)
         return self.get(request)
 
 
 class LocationView(UserView):
-    @extend_schema(responses=CoordinatesSerializer)
+    serializer_class = CoordinatesSerializer
+
     def get(self, request: Request) -> Response:
-        return Response(serialize(CoordinatesSerializer, selectors.get_location(self.user)))
+        return self.build_response(selectors.get_location(self.user))
 
     @extend_schema(request=CoordinatesSerializer, responses={204: None})
     def put(self, request: Request) -> Response:
@@ -46,50 +46,43 @@ class LocationView(UserView):
         services.update_location(user=self.user, **coordinates)
         return Response(status=204)
 
-    @extend_schema(responses={204: None})
     def delete(self, request: Request) -> Response:
         services.delete_location(user=self.user)
         return Response(status=204)
 
 
 class FilterView(UserView):
-    @extend_schema(responses=FilterSerializer)
-    def get(self, request: Request) -> Response:
-        return Response(serialize(FilterSerializer, selectors.get_filter(self.user)))
+    serializer_class = FilterSerializer
 
-    @extend_schema(request=FilterSerializer, responses=FilterSerializer)
+    def get(self, request: Request) -> Response:
+        return self.build_response(selectors.get_filter(self.user))
+
+    @extend_schema(request=FilterSerializer)
     def put(self, request: Request) -> Response:
         values = validate_input(FilterSerializer, request.data)
-        deck_filter = update_filter_and_shared_deck(user=self.user, values=values)
-        return Response(serialize(FilterSerializer, deck_filter))
+        return self.build_response(update_filter_and_shared_deck(user=self.user, values=values))
 
 
-class DogCreateView(UserView):
-    @extend_schema(request=DogInputSerializer, responses={201: DogSerializer})
-    def post(self, request: Request) -> Response:
-        values = validate_input(DogInputSerializer, request.data)
+class DogViewSet(UserViewSet):
+    serializer_class = DogSerializer
+
+    @extend_schema(request=DogSerializer)
+    def create(self, request: Request) -> Response:
+        values = validate_input(DogSerializer, request.data)
         dog = create_and_announce_dog(owner=self.user, values=values)
-        return Response(serialize(DogSerializer, dog), status=201)
+        return self.build_response(dog, status=201)
 
-
-class DogDetailView(UserView):
     @extend_schema(parameters=[SelectedDogQuerySerializer], responses=DogProfileSerializer)
-    def get(self, request: Request, id: UUID) -> Response:
+    def retrieve(self, request: Request, id: UUID) -> Response:
         query = validate_input(SelectedDogQuerySerializer, request.query_params)
-        dog = get_object_or_404(
-            selectors.get_visible_dogs(self.user).select_related("owner"), id=id
-        )
-        selected_dog = selectors.get_selected_dog(self.user, query["selected_dog_id"])
-        context = {"viewer": self.user, "selected_dog": selected_dog}
-        return Response(DogProfileSerializer(dog, context=context).data)
+        dog = get_dog_profile(viewer=self.user, dog_id=id, **query)
+        return Response(serialize(DogProfileSerializer, dog))
 
-    @extend_schema(request=DogInputSerializer, responses=DogSerializer)
-    def patch(self, request: Request, id: UUID) -> Response:
-        values = validate_input(DogInputSerializer, request.data, partial=True)
-        dog = update_dog(owner=self.user, dog_id=id, values=values)
-        return Response(serialize(DogSerializer, dog))
+    @extend_schema(request=DogSerializer)
+    def partial_update(self, request: Request, id: UUID) -> Response:
+        values = validate_input(DogSerializer, request.data, partial=True)
+        return self.build_response(update_dog(owner=self.user, dog_id=id, values=values))
 
-    @extend_schema(responses={204: None})
-    def delete(self, request: Request, id: UUID) -> Response:
+    def destroy(self, request: Request, id: UUID) -> Response:
         remove_dog(owner=self.user, dog_id=id)
         return Response(status=204)

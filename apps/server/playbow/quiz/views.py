@@ -5,21 +5,23 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView
-from playbow.core.serializers import serialize, validate_input
+from playbow.core.serializers import validate_input
 from playbow.quiz.questions import QUESTIONS
 from playbow.quiz.serializers import QuizAnswersSerializer, QuizResultSerializer, QuizSerializer
 from playbow.quiz.services import submit_quiz
 
 
 class QuizView(UserView):
-    @extend_schema(responses=QuizSerializer)
+    serializer_class = QuizSerializer
+
     def get(self, request: Request) -> Response:
-        return Response(serialize(QuizSerializer, {"questions": QUESTIONS}))
+        return self.build_response({"questions": QUESTIONS})
 
 
 class DogQuizView(UserView):
-    @extend_schema(request=QuizAnswersSerializer, responses=QuizResultSerializer)
+    serializer_class = QuizResultSerializer
+
+    @extend_schema(request=QuizAnswersSerializer)
     def put(self, request: Request, id: UUID) -> Response:
         values = validate_input(QuizAnswersSerializer, request.data)
-        dog = submit_quiz(owner=self.user, dog_id=id, **values)
-        return Response(serialize(QuizResultSerializer, dog))
+        return self.build_response(submit_quiz(owner=self.user, dog_id=id, **values))

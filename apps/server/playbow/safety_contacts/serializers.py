@@ -12,21 +12,14 @@ class SafetyContactInputSerializer(serializers.Serializer[Any]):
     contact_id = serializers.UUIDField()
 
 
-class EmailContactInputSerializer(ModelInputSerializer[EmailContact]):
+class EmailContactSerializer(ModelInputSerializer[EmailContact]):
     email = NormalizedEmailField()
-
-    class Meta:
-        model = EmailContact
-        fields = ["name", "email"]
-
-
-class EmailContactSerializer(serializers.ModelSerializer[EmailContact]):
     is_unreachable = serializers.SerializerMethodField()
 
     class Meta:
         model = EmailContact
         fields = ["id", "name", "email", "is_confirmed", "is_unreachable"]
-        read_only_fields = fields
+        read_only_fields = ["is_confirmed"]
 
     def get_is_unreachable(self, contact: EmailContact) -> bool:
         return bool(get_undeliverable_addresses([contact.email]))

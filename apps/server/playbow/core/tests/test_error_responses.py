@@ -42,3 +42,7 @@ def test_invalid_choice_with_unpaired_surrogate_is_refused(ana):
     response = create_client(ana).patch("/me", body, content_type="application/json")
 
     assert response.json()["fields"] == {"gender": '"?" is not a valid choice.'}
+
+
+def test_options_request_is_refused(ana):
+    assert create_client(ana).options("/me/filter").json()["code"] == "method_not_allowed"

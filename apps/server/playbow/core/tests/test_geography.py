@@ -9,11 +9,11 @@ from playbow.core.geography import (
     Coordinates,
     build_radius_filter,
     compute_distance_km,
-    compute_public_distance_km,
     format_cube,
 )
+from playbow.core.serializers import PublicDistanceField
 from playbow.profiles.models import Location
-from test_support.factories import UserFactory, build_coordinates
+from test_support.factories import UserFactory
 
 coordinates = st.builds(Coordinates, st.floats(-90, 90), st.floats(-180, 180))
 
@@ -32,12 +32,9 @@ def test_distance_equals_haversine_formula(first, second):
     assert compute_distance_km(first, second) == pytest.approx(expected_km, abs=0.001)
 
 
-@pytest.mark.parametrize(("distance_km", "expected_km"), [(0, 1), (0.3, 1), (2.4, 2), (2.6, 3)])
-def test_public_distance_is_whole_km_and_at_least_one(distance_km, expected_km):
-    origin = Coordinates(**build_coordinates(0))
-    target = Coordinates(**build_coordinates(distance_km))
-
-    assert compute_public_distance_km(origin, target) == expected_km
+@pytest.mark.parametrize(("chord_km", "expected_km"), [(0, 1), (0.3, 1), (2.4, 2), (2.6, 3)])
+def test_public_distance_is_whole_km_and_at_least_one(chord_km, expected_km):
+    assert PublicDistanceField().to_representation(chord_km) == expected_km
 
 
 @pytest.mark.parametrize(

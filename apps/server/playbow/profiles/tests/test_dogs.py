@@ -22,6 +22,23 @@ def test_optional_facts_are_shown_to_other_owners():
     assert {name: dog[name] for name in facts} == facts
 
 
+@pytest.mark.parametrize(
+    "field_name", ["id", "ownerId", "thumbnailUrl", "personalityType", "quizVector"]
+)
+def test_read_only_field_is_ignored(ana, field_name):
+    other_owner = create_owner(dog={"personality_type": "clown", "quiz_vector": [0, 1, 2, 3, 4]})
+    new_value = get_dog_profile(ana, other_owner.dog)[field_name]
+    expected_dog = get_dog_profile(ana, ana.dog)
+
+    patch_dog(ana.dog, **{field_name: new_value})
+
+    assert get_dog_profile(ana, ana.dog) == expected_dog
+
+
+def test_client_id_is_not_shown(ana, ben):
+    assert "clientId" not in get_dog_profile(ana, ben.dog)
+
+
 def test_blank_optional_text_is_stored_as_null():
     assert post_dog(UserFactory(), breed="  ").json()["breed"] is None
 

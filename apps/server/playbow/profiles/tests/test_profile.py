@@ -27,6 +27,16 @@ def test_invalid_name_gets_field_error(client, name):
     assert list(client.patch("/me", {"name": name}).json()["fields"]) == ["name"]
 
 
+@pytest.mark.parametrize(
+    "body",
+    [{"email": "other@example.com"}, {"id": "f" * 32}, {"filter": {"maxKm": 1}}, {"dogs": []}],
+)
+def test_read_only_field_is_ignored(client, body):
+    expected_profile = client.get("/me").json()
+
+    assert client.patch("/me", body).json() == expected_profile
+
+
 def test_unknown_time_zone_gets_field_error(client):
     assert list(client.patch("/me", {"timeZone": "Mars/Base"}).json()["fields"]) == ["timeZone"]
 
