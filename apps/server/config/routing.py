@@ -11,13 +11,10 @@ from channels.routing import ProtocolTypeRouter
 from django.conf import settings
 from django.core.handlers.wsgi import WSGIHandler
 
-from playbow.chat.sockets import handle_chat_send
 from playbow.core.admission import acquire_slot
 from playbow.core.error_responses import build_error_body
 from playbow.core.errors import ServiceUnavailableError
-from playbow.group_sessions.sockets import mark_member_offline, mark_member_online
-from playbow.meetups.sockets import replay_unread_alerts
-from playbow.realtime.gateway import SocketGateway
+from playbow.realtime import gateway
 
 SAFETY_PATH_PATTERN = re.compile(r"/health.*|/meetups/[^/]+/(check-ins|departure-timer|help|safe)")
 # These routes call the photo storage or Apple.
@@ -59,9 +56,4 @@ def create_router(django_application: WSGIHandler) -> ProtocolTypeRouter:
     async def serve_http(scope: HTTPScope, receive: Receive, send: Send) -> None:
         await pool_by_name[get_pool_name(scope["path"])](scope, receive, send)
 
-    gateway = SocketGateway(
-        handlers={"chat:send": handle_chat_send},
-        connect_hooks=[replay_unread_alerts, mark_member_online],
-        disconnect_hooks=[mark_member_offline],
-    )
     return ProtocolTypeRouter({"http": serve_http, "websocket": socketio.ASGIApp(gateway.server)})

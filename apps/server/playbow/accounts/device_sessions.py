@@ -2,6 +2,7 @@
 
 from collections.abc import Callable
 from dataclasses import dataclass
+from datetime import datetime
 from uuid import UUID
 
 from django.db.models import Q, QuerySet
@@ -49,6 +50,10 @@ def revoke_session(*, refresh_token: str) -> UUID | None:
 def revoke_all_sessions(*, user: User) -> None:
     """Invalidate the user's tokens. Each ASGI process then disconnects their sockets."""
     user.device_sessions.filter(revoked_at=None).update(revoked_at=timezone.now())
+
+
+def get_revoked_session_ids(since: datetime) -> list[UUID]:
+    return list(DeviceSession.objects.filter(revoked_at__gte=since).values_list("id", flat=True))
 
 
 def authenticate_access_token(access_token: str) -> tuple[User, UUID]:

@@ -1,4 +1,4 @@
-from datetime import timedelta
+from datetime import datetime, timedelta
 from uuid import UUID
 
 from django.db import transaction
@@ -10,6 +10,7 @@ from django.utils.crypto import get_random_string
 from playbow.accounts.locks import lock_active_user
 from playbow.accounts.models import User
 from playbow.blocks.selectors import build_visibility_filter
+from playbow.core.cached_sql import cache_sql
 from playbow.core.rate_limits import enforce_rate_limit
 from playbow.group_sessions import errors
 from playbow.group_sessions.events import emit_group_state
@@ -104,3 +105,18 @@ def end_sessions(sessions: QuerySet[GroupSession], *, ended_by: User | None) -> 
         session.save(update_fields=["state", "ended_by"])
         session.presences.all().delete()
         emit_group_state(session)
+
+
+def update_presence(user: User, socket_id: str, *, is_online: bool) -> None:
+    """Record a socket's connection or disconnection. The caller has started a transaction."""
+    for session in fetch_locked_sessions(user.id, timezone.now()):
+        other_sockets = session.presences.filter(user=user).exclude(socket_id=socket_id)
+        if is_online or not other_sockets.exists():
+            values = {"is_online": is_online, "socket_id": socket_id}
+            session.presences.update_or_create(user=user, defaults=values)
+            emit_group_state(session)
+
+
+@cache_sql
+def fetch_locked_sessions(user_id: UUID, now: datetime) -> QuerySet[GroupSession]:
+    return get_open_sessions(user_id, now).select_for_update(no_key=True)

@@ -2,11 +2,19 @@ from collections.abc import Iterable, Iterator
 from contextlib import contextmanager
 from uuid import UUID
 
+from django.utils import timezone
+
+from playbow.accounts.models import User
 from playbow.core.serializers import ReferenceSerializer
 from playbow.matches.models import Match
 from playbow.meetups.details import MeetupDetail
 from playbow.meetups.models import Meetup, Participant
-from playbow.meetups.selectors import get_watcher_ids, prefetch_attendees
+from playbow.meetups.selectors import (
+    fetch_undismissed_alerts,
+    get_visible_meetups,
+    get_watcher_ids,
+    prefetch_attendees,
+)
 from playbow.meetups.serializers import MeetupSerializer
 from playbow.realtime.events import SocketEvent
 
@@ -26,6 +34,14 @@ def emit_safety_updates(attendees: list[Participant]) -> None:
         for attendee in meetup.participants.all():
             if attendee in attendees:
                 emit_to_viewers(meetup, {attendee.user_id, *get_watcher_ids(attendee)})
+
+
+def replay_unread_alerts(user: User) -> None:
+    """Emit each meetup with an alert that the user has not dismissed."""
+    if alert_ids := [recipient.alert_id for recipient in fetch_undismissed_alerts(user)]:
+        meetups = prefetch_attendees(get_visible_meetups(user, timezone.now()))
+        for meetup in meetups.filter(participants__alerts__in=alert_ids).distinct():
+            emit_to_viewers(meetup, [user.id])
 
 
 @contextmanager

@@ -16,15 +16,13 @@ from django.utils import timezone
 
 from config.tests.concurrency.invariants import find_violations
 from config.tests.concurrency.write_requests import Target, send_write_request
-from playbow.chat.sockets import handle_chat_send
 from playbow.invites.models import InviteLink
 from playbow.meetups.models import Meetup
 from playbow.meetups.proposals import propose_meetup
 from playbow.meetups.responses import accept_meetup
 from playbow.moderation.enforcement import ban_user
-from playbow.realtime.dispatch import dispatch_event
 from playbow.safety_contacts.models import SafetyContact
-from test_support.clients import create_client
+from test_support.clients import create_client, get_acknowledgement
 from test_support.concurrency import run_concurrently
 from test_support.factories import create_match, create_owner
 from test_support.group_sessions import start_group_session
@@ -76,11 +74,8 @@ def run_operation(operation, client, target):
         ban_user(target.user)
         return 200
     if operation == "chat:send":
-        acknowledgement = dispatch_event(
-            handler=handle_chat_send,
-            device_session_id=target.user.device_sessions.first().id,
-            payload={"matchId": str(target.match_id), "body": "Hello"},
-        )
+        payload = {"matchId": str(target.match_id), "body": "Hello"}
+        acknowledgement = get_acknowledgement(target.user.device_sessions.first().id, payload)
         return acknowledgement["error"]["status"] if "error" in acknowledgement else 200
     return send_write_request(client, operation, target).status_code
 

@@ -7,7 +7,7 @@ from playbow.accounts.errors import InvalidTokenError
 from playbow.accounts.models import DeviceSession, User
 from playbow.accounts.sign_in import sign_in_user
 from playbow.accounts.tasks import purge_expired_credentials
-from playbow.realtime.gateway import authenticate_handshake
+from playbow.realtime.handlers import authenticate_handshake
 from test_support.clients import create_client
 
 

@@ -7,8 +7,8 @@ from django.utils import timezone
 from playbow.blocks.models import Block
 from playbow.group_sessions.models import GroupSession
 from playbow.group_sessions.services import generate_unused_code
-from playbow.group_sessions.sockets import mark_member_offline, mark_member_online
 from playbow.group_sessions.tasks import end_expired_sessions
+from playbow.realtime.handlers import handle_closed_socket, handle_new_socket
 from test_support.clients import create_client, get_results, run_commit_callbacks
 from test_support.concurrency import run_concurrently
 from test_support.group_sessions import post_invitation, post_join, start_group_session
@@ -143,7 +143,7 @@ def test_expired_session_is_ended_by_no_member(ana, ben, code, time_machine, soc
 def test_disconnected_friend_is_offline(ana, ben):
     start_group_session(ana, ben)
 
-    mark_member_offline(ben, "socket")
+    handle_closed_socket(ben, "socket")
 
     assert get_current(ana).json()["friendStatus"] == "offline"
 
@@ -151,8 +151,8 @@ def test_disconnected_friend_is_offline(ana, ben):
 def test_timeout_of_replaced_socket_is_ignored(ana, ben):
     start_group_session(ana, ben)
 
-    mark_member_online(ben, "new-socket")
-    mark_member_offline(ben, "old-socket")
+    handle_new_socket(ben, "new-socket")
+    handle_closed_socket(ben, "old-socket")
 
     assert get_current(ana).json()["friendStatus"] == "swiping"
 

@@ -9,8 +9,8 @@ from playbow.core.tasks import record_heartbeat
 from playbow.core.time_format import format_local_time
 from playbow.meetups.deadlines import process_next_batch
 from playbow.meetups.models import Meetup
-from playbow.meetups.sockets import replay_unread_alerts
 from playbow.notifications.models import QueuedEmail
+from playbow.realtime.handlers import handle_new_socket
 from test_support.clients import create_client, run_commit_callbacks
 from test_support.concurrency import run_concurrently
 from test_support.meetups import post_action, run_scheduler
@@ -121,7 +121,7 @@ def test_unread_alert_is_replayed_on_connect(contact, miss_check_in, socket_even
     socket_events.records.clear()
 
     with run_commit_callbacks():
-        replay_unread_alerts(contact, "socket")
+        handle_new_socket(contact, "socket")
 
     [update] = socket_events.get_payloads(contact, "meetup:update")
     assert update["watchedAttendees"][0]["state"] == "check_in_missed"
