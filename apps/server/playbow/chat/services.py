@@ -74,12 +74,8 @@ def fetch_push_recipients(match: Match, sender_id: UUID) -> QuerySet[User]:
 
 def push_message(message: Message, recipient_ids: list[UUID]) -> None:
     """Push `message` without storing a notification."""
-    push = Push(
-        kind=NotificationKind.MESSAGE,
-        title=message.sender.name,
-        body=Truncator(message.body).chars(PUSH_PREVIEW_LENGTH),
-        target_id=message.match_id,
-    )
+    preview = Truncator(message.body).chars(PUSH_PREVIEW_LENGTH)
+    push = Push(NotificationKind.MESSAGE, message.sender.name, preview, target_id=message.match_id)
     send_push(push, user_ids=recipient_ids)
 
 

@@ -6,7 +6,7 @@ from playbow.chat.selectors import get_match_row
 from playbow.matches.models import Match, MatchMember
 from playbow.notifications.activity_checks import schedule_activity_checks
 from playbow.notifications.kinds import NotificationKind
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 
 
 def announce_match(match: Match, created_by: User) -> None:
@@ -16,18 +16,14 @@ def announce_match(match: Match, created_by: User) -> None:
     schedule_activity_checks(match.member_ids)
     members = row.members.all()
     is_pair = match.kind == Match.Kind.PAIR
+    kind = NotificationKind.MATCH if is_pair else NotificationKind.GROUP_MATCH
+    title = "It's a match!" if is_pair else "It's a group match!"
     for recipient in members:
         if recipient.user_id == match.initiator_id:
             continue
         actor = next(member.user for member in members if member.has_booped and member != recipient)
-        notify_users(
-            recipient_ids=[recipient.user_id],
-            actor=actor,
-            kind=NotificationKind.MATCH if is_pair else NotificationKind.GROUP_MATCH,
-            title="It's a match!" if is_pair else "It's a group match!",
-            body=describe_match(match, recipient, actor),
-            target_id=match.id,
-        )
+        push = Push(kind, title, describe_match(match, recipient, actor), target_id=match.id)
+        notify_user(recipient.user_id, push, actor=actor)
 
 
 def describe_match(match: Match, recipient: MatchMember, actor: User) -> str:

@@ -10,8 +10,9 @@ from playbow.discovery.group_deck import find_swipe_session
 from playbow.discovery.group_matches import create_group_match_if_agreed
 from playbow.discovery.models import Swipe
 from playbow.discovery.pair_matches import create_pair_match_if_mutual
+from playbow.profiles.errors import DogRequiredError
 from playbow.profiles.models import Dog
-from playbow.profiles.selectors import fetch_own_dogs, get_selected_dog, get_visible_dogs
+from playbow.profiles.selectors import fetch_own_dogs, get_visible_dogs
 
 
 @transaction.atomic
@@ -41,13 +42,15 @@ def record_swipe(
             return earlier_swipe
         earlier_swipe.delete()
 
-    selected_dog = next((own for own in fetch_own_dogs(swiper) if own.id == selected_dog_id), None)
+    own_dogs = fetch_own_dogs(swiper)
+    if not own_dogs:
+        raise DogRequiredError
     swipe = swiper.swipes.create(
         client_id=client_id,
         dog=dog,
         direction=direction,
         session=session,
-        selected_dog=selected_dog or get_selected_dog(swiper, None),
+        selected_dog=next((own for own in own_dogs if own.id == selected_dog_id), own_dogs[0]),
     )
     if direction == Swipe.Direction.BOOP:
         create_pair_match_if_mutual(swipe)

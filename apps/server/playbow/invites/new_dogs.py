@@ -16,7 +16,7 @@ from playbow.discovery.conditions import build_deck_condition, load_deck_search
 from playbow.invites.models import NewDogSubscription, PendingDogAnnouncement
 from playbow.notifications.email_queue import queue_email
 from playbow.notifications.kinds import NotificationKind
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 from playbow.profiles.dogs import create_dog
 from playbow.profiles.models import DEFAULT_DISTANCE_KM, MAX_DISTANCE_KM, Dog, Location
 
@@ -73,14 +73,8 @@ def notify_if_in_deck(subscriber: User, dog: Dog) -> None:
 
 def notify_subscriber(subscriber: User, dog: Dog) -> None:
     title, body = "A dog joined nearby", f"{dog.name} is new on Playbow. Take a look!"
-    notify_users(
-        recipient_ids=[subscriber.id],
-        actor=dog.owner,
-        kind=NotificationKind.NEW_DOG,
-        title=title,
-        body=body,
-        target_id=dog.id,
-    )
+    push = Push(NotificationKind.NEW_DOG, title, body, target_id=dog.id)
+    notify_user(subscriber.id, push, actor=dog.owner)
     reason = "You asked us to tell you when a dog joins nearby. We only send this once."
     url = build_page_url("new-dog-page", dog.id)
     email: Email = {

@@ -12,7 +12,7 @@ from playbow.meetups.share_links import build_meetup_page_url
 from playbow.notifications.email_queue import queue_email
 from playbow.notifications.kinds import ALERT_KINDS, NotificationKind
 from playbow.notifications.models import Notification
-from playbow.notifications.services import Push, notify_users, send_push
+from playbow.notifications.services import Push, notify_user, send_push
 from playbow.safety_contacts.email_contacts import build_contact_page_url
 
 # The title template and the body template of each kind.
@@ -71,14 +71,7 @@ def send_prompt(attendee: Participant, kind: NotificationKind) -> None:
         body = f"{request} Otherwise your safety contacts will be alerted."
     else:
         body = f"{request} You have no safety contacts, so nobody will be alerted."
-    notify_users(
-        recipient_ids=[user.id],
-        actor=user,
-        kind=kind,
-        title=title,
-        body=body,
-        target_id=attendee.meetup_id,
-    )
+    notify_user(user.id, Push(kind, title, body, target_id=attendee.meetup_id), actor=user)
     queue_email(
         {"to": user.email, "subject": title, "paragraphs": [body]}, actor=user, is_urgent=True
     )
@@ -107,13 +100,8 @@ def push_to_contact(attendee: Participant, kind: NotificationKind, contact: Aler
     if contact.user is None:
         return
     title, body = render_texts(attendee, kind, contact.time_zone)
-    push = Push(
-        push_id=contact.id if kind in ALERT_KINDS else uuid4(),
-        kind=kind,
-        title=title,
-        body=body,
-        target_id=attendee.meetup_id,
-    )
+    push_id = contact.id if kind in ALERT_KINDS else uuid4()
+    push = Push(kind, title, body, target_id=attendee.meetup_id, push_id=push_id)
     # A notification whose actor is banned or deleted would be hidden.
     actor = contact.user if kind in ACCOUNT_CLOSED_KINDS else attendee.user
     Notification.objects.create(recipient=contact.user, actor=actor, **asdict(push))

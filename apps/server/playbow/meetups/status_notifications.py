@@ -10,7 +10,7 @@ from playbow.meetups.models import Meetup
 from playbow.notifications.email_queue import queue_email
 from playbow.notifications.kinds import NotificationKind
 from playbow.notifications.models import Notification
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 
 MAX_EMAILS_PER_MATCH_PER_DAY = 5
 
@@ -47,15 +47,9 @@ def notify_status_change(meetup: Meetup, kind: NotificationKind, changed_by: Use
             park=meetup.park_name,
             time=format_local_time(meetup.starts_at, recipient.time_zone),
         )
-        notified_ids = notify_users(
-            recipient_ids=[recipient.id],
-            actor=actor,
-            kind=kind,
-            title=title,
-            body=body,
-            target_id=meetup.id,
-        )
-        if notified_ids and (kind in ESSENTIAL_KINDS or is_within_email_limit(meetup, recipient)):
+        push = Push(kind, title, body, target_id=meetup.id)
+        is_notified = notify_user(recipient.id, push, actor=actor)
+        if is_notified and (kind in ESSENTIAL_KINDS or is_within_email_limit(meetup, recipient)):
             queue_email(
                 {"to": recipient.email, "subject": title, "paragraphs": [body]}, actor=actor
             )

@@ -3,7 +3,7 @@ from django.db import transaction
 from playbow.accounts.locks import lock_users
 from playbow.accounts.models import User
 from playbow.notifications.kinds import NotificationKind
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 from playbow.profiles.photos import remove_photo
 
 
@@ -12,14 +12,9 @@ def remove_reported_photo(*, owner: User, photo_key: str) -> None:
     """Remove the photo, and notify `owner` if their profile or one of their dogs still had it."""
     lock_users([owner.id])
     if owner.photos.filter(key=photo_key, expires_at=None).exists():
-        notify_users(
-            recipient_ids=[owner.id],
-            actor=owner,
-            kind=NotificationKind.PHOTO_REMOVED,
-            title="A photo was removed",
-            body=describe_removal(owner, photo_key),
-            target_id=owner.id,
-        )
+        body = describe_removal(owner, photo_key)
+        push = Push(NotificationKind.PHOTO_REMOVED, "A photo was removed", body, target_id=owner.id)
+        notify_user(owner.id, push, actor=owner)
     remove_photo(owner=owner, photo_key=photo_key)
 
 

@@ -83,9 +83,7 @@ TOGGLE_BY_CATEGORY = {
     Category.NEARBY_LIVE: "nearby_live",
 }
 
-# Separate Celery queues keep an alert from waiting behind other pushes.
-QUEUE_NAME_BY_CATEGORY = {Category.SAFETY: "safety", Category.NEARBY_LIVE: "live"}
-
 
 def get_queue_name(kind: str) -> str:
-    return QUEUE_NAME_BY_CATEGORY.get(NotificationKind(kind).category, "default")
+    """Return the Celery queue of a push. A safety push does not wait behind the others."""
+    return "safety" if NotificationKind(kind).category == Category.SAFETY else "default"

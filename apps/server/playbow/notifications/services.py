@@ -1,4 +1,3 @@
-from collections.abc import Iterable
 from dataclasses import asdict, dataclass, field
 from datetime import datetime
 from uuid import UUID, uuid4
@@ -18,44 +17,26 @@ from playbow.notifications.selectors import get_subscribed_ids
 from playbow.notifications.tasks import deliver_push
 
 
-@dataclass(frozen=True, kw_only=True)
+@dataclass(frozen=True)
 class Push:
-    push_id: UUID = field(default_factory=uuid4)
     kind: NotificationKind
     title: str
     body: str
     target_id: UUID
+    push_id: UUID = field(default_factory=uuid4)
 
 
-def notify_users(
-    *,
-    recipient_ids: Iterable[UUID],
-    actor: User,
-    kind: NotificationKind,
-    title: str,
-    body: str,
-    target_id: UUID,
-) -> list[UUID]:
-    """Store a notification for each recipient, and push it after the transaction commits.
+def notify_user(recipient_id: UUID, push: Push, *, actor: User) -> bool:
+    """Store a notification, and have a worker push it after the transaction commits.
 
-    Recipients who disabled `kind`, or whom `actor` cannot see, are skipped. Returns the ids of
-    the users who are notified.
+    Returns False instead if the recipient has disabled its kind, or `actor` cannot see them.
     """
-    push = Push(kind=kind, title=title, body=body, target_id=target_id)
-    user_ids = get_subscribed_ids(get_visible_users(actor).filter(id__in=recipient_ids), kind)
-    push_fields = asdict(push)
-    Notification.objects.bulk_create(
-        Notification(recipient_id=user_id, actor_id=actor.id, **push_fields) for user_id in user_ids
-    )
-    queue_push(push, user_ids=user_ids)
-    return user_ids
-
-
-def queue_push(push: Push, *, user_ids: list[UUID]) -> None:
-    """Have a worker deliver `push` after the transaction commits."""
-    if user_ids:
-        arguments = (user_ids, PUSH_MESSAGE.serialize(push))
-        call_on_commit(deliver_push.apply_async, arguments, queue=get_queue_name(push.kind))
+    if not get_subscribed_ids(get_visible_users(actor).filter(id=recipient_id), push.kind):
+        return False
+    Notification.objects.create(recipient_id=recipient_id, actor=actor, **asdict(push))
+    arguments = ([recipient_id], PUSH_MESSAGE.serialize(push))
+    call_on_commit(deliver_push.apply_async, arguments, queue=get_queue_name(push.kind))
+    return True
 
 
 def send_push(push: Push, *, user_ids: list[UUID]) -> None:

@@ -10,7 +10,7 @@ from playbow.accounts.models import User
 from playbow.core.rate_limits import enforce_rate_limit
 from playbow.notifications.kinds import NotificationKind
 from playbow.notifications.models import Notification
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 from playbow.safety_contacts.errors import OptedOutContactError, SafetyContactLimitError
 from playbow.safety_contacts.models import ContactOptOut, EmailContact, SafetyContact
 from playbow.safety_contacts.selectors import get_eligible_contacts, get_safety_contacts
@@ -29,14 +29,13 @@ def create_contact_relation(*, user: User, contact_id: UUID) -> User:
         raise OptedOutContactError
     enforce_rate_limit("safety_contact_addition", (user.id, contact.id))
     SafetyContact.objects.update_or_create(user=user, contact=contact, defaults={"ended_at": None})
-    notify_users(
-        recipient_ids=[contact.id],
-        actor=user,
+    push = Push(
         kind=NotificationKind.SAFETY_CONTACT_ADDED,
         title="You're a safety contact",
         body=f"You'll hear when {user.name} arrives at a meetup, or doesn't. You can opt out.",
         target_id=user.id,
     )
+    notify_user(contact.id, push, actor=user)
     return contact
 
 
@@ -59,14 +58,13 @@ def record_opt_out(*, owner_id: UUID, contact: User) -> None:
 
 
 def notify_opt_out(*, owner_id: UUID, actor: User, contact: User | EmailContact) -> None:
-    notify_users(
-        recipient_ids=[owner_id],
-        actor=actor,
+    push = Push(
         kind=NotificationKind.SAFETY_CONTACT_OPTED_OUT,
         title="A safety contact opted out",
         body=f"{contact.name} won't get your check-ins or alerts. You can add someone else.",
         target_id=contact.id,
     )
+    notify_user(owner_id, push, actor=actor)
 
 
 def end_ineligible_relations(user_ids: Collection[UUID]) -> None:

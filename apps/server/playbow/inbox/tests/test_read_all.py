@@ -1,7 +1,7 @@
 import uuid
 
 from playbow.notifications.kinds import NotificationKind
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 from playbow.safety_contacts.models import SafetyContact
 from test_support.clients import create_client, get_results
 from test_support.factories import create_match
@@ -9,14 +9,8 @@ from test_support.meetups import create_proposal, post_action
 
 
 def create_notification(recipient, actor):
-    notify_users(
-        recipient_ids=[recipient.id],
-        actor=actor,
-        kind=NotificationKind.MEETUP_DECLINED,
-        title="Title",
-        body="Body",
-        target_id=uuid.uuid4(),
-    )
+    push = Push(NotificationKind.MEETUP_DECLINED, "Title", "Body", uuid.uuid4())
+    notify_user(recipient.id, push, actor=actor)
 
 
 def get_newest_time(user):

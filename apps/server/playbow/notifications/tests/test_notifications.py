@@ -6,7 +6,7 @@ from django.utils import timezone
 
 from playbow.blocks.models import Block
 from playbow.notifications.kinds import NotificationKind
-from playbow.notifications.services import notify_users
+from playbow.notifications.services import Push, notify_user
 from playbow.notifications.tasks import purge_old_notifications
 from test_support.clients import create_client, get_results, run_commit_callbacks
 
@@ -15,14 +15,7 @@ ALL_TOGGLES_OFF = {"matches": False, "messages": False, "meetups": False, "nearb
 
 def send_notification(recipient, actor, kind=NotificationKind.MEETUP_DECLINED):
     with run_commit_callbacks():
-        notify_users(
-            recipient_ids=[recipient.id],
-            actor=actor,
-            kind=kind,
-            title="Title",
-            body="Body",
-            target_id=uuid.uuid4(),
-        )
+        notify_user(recipient.id, Push(kind, "Title", "Body", uuid.uuid4()), actor=actor)
 
 
 def get_summary(user):

@@ -96,6 +96,17 @@ def test_dog_of_another_owner_cannot_be_edited():
     assert response.status_code == 404
 
 
+def test_own_dog_has_no_distance(ana):
+    assert get_dog_profile(ana, ana.dog)["distanceKm"] is None
+
+
+@pytest.mark.parametrize("role", ["viewer", "owner"])
+def test_distance_needs_both_locations(ana, ben, role):
+    create_client(ana if role == "viewer" else ben).delete("/me/location")
+
+    assert get_dog_profile(ana, ben.dog)["distanceKm"] is None
+
+
 def test_dog_profile_has_rounded_distance():
     dog = create_owner(distance_km=3.2).dog
 
