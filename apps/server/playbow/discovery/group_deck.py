@@ -72,11 +72,6 @@ def build_shared_deck(session: GroupSession) -> list[UUID]:
         host_search, guest_search = map(load_deck_search, session.members)
     except LocationRequiredError:
         return []
-    swiped_dogs = Dog.objects.filter(
-        build_settings_condition(host_search),
-        build_settings_condition(guest_search),
-        id__in=Swipe.objects.filter(session=session).values("dog_id"),
-    )
     dogs = Dog.objects.filter(build_deck_condition(host_search), build_deck_condition(guest_search))
     distance = ChordDistance(OWNER_POINT_FIELD, host_search.origin.point)
     nearest_ids = dogs.order_by(distance).values_list("id", flat=True)
@@ -84,8 +79,18 @@ def build_shared_deck(session: GroupSession) -> list[UUID]:
         unswiped_ids = list(nearest_ids[:MAX_SHARED_DECK_SIZE])
     # Nearest-first order would let the guest locate the host.
     random.shuffle(unswiped_ids)
+    swiped_ids = get_swiped_dog_ids(
+        session, build_settings_condition(host_search) & build_settings_condition(guest_search)
+    )
     # A dog that is swiped between the two queries is in both results.
-    return list(dict.fromkeys([*swiped_dogs.values_list("id", flat=True), *unswiped_ids]))
+    return list(dict.fromkeys(swiped_ids + unswiped_ids))
+
+
+def get_swiped_dog_ids(session: GroupSession, condition: Q) -> list[UUID]:
+    dogs = Dog.objects.filter(id__in=Swipe.objects.filter(session=session).values("dog_id"))
+    # With `condition` in WHERE, the planner would start from every location in range.
+    rows = dogs.annotate(is_included=condition).values_list("id", "is_included")
+    return [dog_id for dog_id, is_included in rows if is_included]
 
 
 def find_swipe_session(swiper: User, session_id: UUID, dog_id: UUID) -> GroupSession | None:

@@ -1,4 +1,6 @@
 import pytest
+from django.db import connection
+from django.test.utils import CaptureQueriesContext
 
 from test_support.clients import create_client
 from test_support.factories import create_owner
@@ -38,6 +40,22 @@ def test_dog_swiped_by_friend_stays_first(ana, ben, cleo, session_id):
     put_filter(ben, maxKm=25)
 
     assert get_deck_names(ben, session_id) == ["Coco", "Rex"]
+
+
+def test_new_filter_removes_dog_swiped_by_friend(ana, ben, cleo, session_id):
+    post_swipe(ana, cleo.dog, sessionId=session_id)
+
+    put_filter(ben, dogSizes=["small"])
+
+    assert get_deck_names(ben, session_id) == []
+
+
+def test_rebuild_runs_no_radius_search_without_limit(ben, session_id):
+    with CaptureQueriesContext(connection) as queries:
+        put_filter(ben, maxKm=25)
+
+    where_clauses = [query["sql"].partition(" WHERE ")[2] for query in queries]
+    assert [" LIMIT " in clause for clause in where_clauses if "cube_enlarge" in clause] == [True]
 
 
 def test_queued_boop_on_removed_dog_creates_group_match(ana, ben, cleo, session_id):
