@@ -2974,14 +2974,14 @@ components:
     Error:
       type: object
       properties:
-        code:
-          type: string
-        message:
-          type: string
         fields:
           type: object
           additionalProperties:
             type: string
+        code:
+          type: string
+        message:
+          type: string
       required:
       - code
       - message
@@ -4647,12 +4647,6 @@ components:
     Report:
       type: object
       properties:
-        id:
-          type: string
-          format: uuid
-        reportedId:
-          type: string
-          format: uuid
         reason:
           enum:
           - harassment
@@ -4664,6 +4658,13 @@ components:
         detail:
           type: string
           nullable: true
+          maxLength: 1000
+        reportedId:
+          type: string
+          format: uuid
+        id:
+          type: string
+          format: uuid
         state:
           enum:
           - open

@@ -81,5 +81,6 @@ export const API_LIMITS = {
   'Profile.timeZone': { maxLength: 64 },
   'PushTokenRequest.token': { maxLength: 512 },
   'QuizAnswersRequest.optionIndexes': { maxItems: 10 },
+  'Report.detail': { maxLength: 1000 },
   'ReportInputRequest.detail': { maxLength: 1000 },
 } as const;

@@ -1387,11 +1387,11 @@ export interface components {
       suggestedMaxKm: number | null;
     };
     Error: {
-      code: string;
-      message: string;
       fields?: {
         [key: string]: string;
       };
+      code: string;
+      message: string;
     };
     Filter: {
       /** @enum {string} */
@@ -2025,13 +2025,13 @@ export interface components {
       refreshToken: string;
     };
     Report: {
-      /** Format: uuid */
-      id: string;
-      /** Format: uuid */
-      reportedId: string;
       /** @enum {string} */
       reason: 'harassment' | 'fake' | 'unsafe' | 'other';
       detail: string | null;
+      /** Format: uuid */
+      reportedId: string;
+      /** Format: uuid */
+      id: string;
       /** @enum {string} */
       state: 'open' | 'reviewed' | 'actioned';
     };

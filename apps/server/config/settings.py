@@ -160,7 +160,7 @@ REST_FRAMEWORK = {
     "DEFAULT_PARSER_CLASSES": ["rest_framework.parsers.JSONParser"],
     "DEFAULT_RENDERER_CLASSES": ["playbow.core.renderers.CamelCaseRenderer"],
     "DEFAULT_PAGINATION_CLASS": "playbow.core.pagination.CursorPagination",
-    "DEFAULT_SCHEMA_CLASS": "playbow.core.schema.ApiSchema",
+    "DEFAULT_SCHEMA_CLASS": "config.schema.ApiSchema",
     "DEFAULT_METADATA_CLASS": None,
     "EXCEPTION_HANDLER": "playbow.core.error_responses.handle_api_exception",
     "NUM_PROXIES": PROXY_COUNT,
@@ -174,8 +174,7 @@ SPECTACULAR_SETTINGS = {
     "DISABLE_DOCSTRING_DESCRIPTIONS": True,
     "ENUM_GENERATE_CHOICE_DESCRIPTION": False,
     "POSTPROCESSING_HOOKS": [
-        "playbow.realtime.schema.add_event_components",
-        "playbow.core.schema.require_response_fields",
+        "config.schema.require_response_fields",
         "drf_spectacular.contrib.djangorestframework_camel_case.camelize_serializer_fields",
     ],
 }

@@ -33,7 +33,7 @@ def delete_account(user: User) -> None:
         return
     end_user_activity(user)
     delete_personal_rows(user)
-    delete_photos(keys=user.photos.values_list("key", flat=True))
+    delete_photos(user.photos.all())
     record_deleted_identity(user)
     # Saving a new instance resets every column, including any that is added later.
     empty_user = User(id=user.id, auth_sub=f"deleted:{user.id}", status=User.Status.DELETED)

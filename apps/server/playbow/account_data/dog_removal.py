@@ -12,7 +12,7 @@ from playbow.matches.selectors import get_active_matches
 from playbow.photos.services import delete_photos
 from playbow.profiles.errors import LastDogError
 from playbow.profiles.models import Dog
-from playbow.profiles.photos import get_detached_photo_keys
+from playbow.profiles.photos import get_detached_photos
 from playbow.profiles.selectors import fetch_own_dogs
 
 
@@ -28,7 +28,7 @@ def remove_dog(*, owner: User, dog_id: UUID) -> None:
     dog.delete()
     for session in get_open_sessions().filter(user=owner, dogs=None):
         end_live_session(session)
-    delete_photos(keys=get_detached_photo_keys(owner))
+    delete_photos(get_detached_photos(owner))
 
 
 def replace_dog_in_matches(dog: Dog, replacement: Dog) -> None:

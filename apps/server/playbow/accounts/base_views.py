@@ -6,11 +6,12 @@ from typing import Any, cast
 from django.db.models import QuerySet
 from drf_spectacular.utils import extend_schema
 from rest_framework.generics import GenericAPIView
+from rest_framework.permissions import SAFE_METHODS
 from rest_framework.response import Response
 from rest_framework.viewsets import ViewSetMixin
 
 from playbow.accounts.models import User
-from playbow.core.serializers import SerializerClass, serialize
+from playbow.core.serializers import SerializerClass, serialize, validate_input
 
 
 @extend_schema(request=None)
@@ -19,6 +20,12 @@ class BaseView(GenericAPIView[Any]):
 
     serializer_class: SerializerClass
     ordering = "-created_at"
+
+    def validate_request(self, serializer_class: SerializerClass) -> dict[str, Any]:
+        """Return the values of a GET's query, or of the body. A PATCH can omit any field."""
+        method = self.request.method
+        data = self.request.query_params if method in SAFE_METHODS else self.request.data
+        return validate_input(serializer_class, data, partial=method == "PATCH")
 
     def build_response(self, instance: object, status: int = 200) -> Response:
         return Response(serialize(self.serializer_class, instance), status)

@@ -9,7 +9,6 @@ from django.db.models import QuerySet
 from playbow.accounts.errors import AccountBannedError, AccountDeletedError
 from playbow.accounts.models import User
 from playbow.core.cached_sql import cache_sql
-from playbow.core.lookups import InUuids
 
 
 def lock_active_user(user: User, other_user_ids: Iterable[UUID] = ()) -> None:
@@ -29,7 +28,7 @@ def lock_users(user_ids: Iterable[UUID]) -> dict[UUID, str]:
 @cache_sql
 def fetch_locked_users(user_ids: list[UUID]) -> QuerySet[User]:
     # FOR NO KEY UPDATE still lets other transactions insert rows that reference these users.
-    users = User.objects.filter(InUuids("id", user_ids)).select_for_update(no_key=True)
+    users = User.objects.filter(id__in_array=user_ids).select_for_update(no_key=True)
     return users.order_by("id").only("status")
 
 

@@ -17,7 +17,6 @@ from django_stubs_ext import WithAnnotations
 from playbow.accounts.models import User
 from playbow.chat.models import ChatMute, Message
 from playbow.core.cached_sql import cache_sql, get_row_or_404
-from playbow.core.lookups import InUuids
 from playbow.matches.models import Match
 from playbow.matches.selectors import build_members_prefetch, get_active_matches
 
@@ -65,7 +64,7 @@ def get_match_summary(user: User) -> dict[str, object]:
 
 @cache_sql
 def fetch_matches(user: User, match_ids: list[UUID]) -> QuerySet[AnnotatedMatch]:
-    return get_annotated_matches(user).filter(InUuids("id", match_ids))
+    return get_annotated_matches(user).filter(id__in_array=match_ids)
 
 
 @cache_sql
@@ -77,7 +76,7 @@ def fetch_unread_or_unseen_matches(user: User) -> QuerySet[AnnotatedMatch]:
 @cache_sql
 def fetch_last_messages(match_ids: list[UUID]) -> QuerySet[Message]:
     last_messages = Message.objects.filter(match=OuterRef("id"), sequence=OuterRef("message_count"))
-    matches = Match.objects.filter(InUuids("id", match_ids))
+    matches = Match.objects.filter(id__in_array=match_ids)
     return Message.objects.filter(id__in=matches.values_list(Subquery(last_messages.values("id"))))
 
 

@@ -18,16 +18,6 @@ NOT_FOUND_BODY = {"code": "not_found", "message": "This is no longer available."
 SERVER_ERROR_BODY = {"code": "server_error", "message": "Something went wrong. Please try again."}
 
 
-class ErrorSerializer(serializers.Serializer[Any]):
-    code = serializers.CharField()
-    message = serializers.CharField()
-
-    def get_fields(self) -> dict[str, Any]:
-        # A declared attribute named "fields" would shadow Serializer.fields.
-        field_errors = serializers.DictField(child=serializers.CharField(), required=False)
-        return {**super().get_fields(), "fields": field_errors}
-
-
 def build_error_body(error: exceptions.APIException) -> dict[str, Any]:
     if isinstance(error, exceptions.NotFound):
         return NOT_FOUND_BODY

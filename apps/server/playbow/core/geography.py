@@ -84,7 +84,7 @@ class ChordDistance(Func):
 
 @CubeField.register_lookup
 class WithinRadius(models.Lookup[tuple[str, float]]):
-    """`point__within=(center, radius_km)`."""
+    """`point__within=(center, radius_km)`. `center` is a `point` value, or from `format_cube`."""
 
     lookup_name = "within"
     prepare_rhs = False
@@ -97,8 +97,3 @@ class WithinRadius(models.Lookup[tuple[str, float]]):
         box = f"cube_enlarge(%s::cube, {chord_km}, 3)"
         sql = f"({point} <@ {box} AND {point} <-> %s::cube <= {chord_km})"
         return sql, [center, radius_km, center, radius_km]
-
-
-def build_radius_filter(point_field: str, center: str, radius_km: float) -> models.Q:
-    """`center` is the value of a point field, or the result of `format_cube`."""
-    return models.Q(**{f"{point_field}__within": (center, radius_km)})

@@ -1,6 +1,21 @@
 import uuid
+from typing import Any
 
 from django.db import models
+from django.db.models.sql.compiler import SQLCompiler
+
+
+@models.UUIDField.register_lookup
+@models.ForeignKey.register_lookup
+class InArray(models.Lookup[list[uuid.UUID]]):
+    """Like `in`, with one array parameter, so that the SQL is the same for any number of ids."""
+
+    lookup_name = "in_array"
+    prepare_rhs = False
+
+    def as_sql(self, compiler: SQLCompiler, connection: object) -> tuple[str, list[Any]]:
+        column, _ = compiler.compile(self.lhs)
+        return f"{column} = ANY(%s::uuid[])", [self.rhs]
 
 
 class UuidModel(models.Model):

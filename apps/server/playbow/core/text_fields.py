@@ -68,7 +68,7 @@ class SingleLineField(MultilineField):
         return " ".join(line.strip() for line in lines if line.strip())
 
 
-class ModelInputSerializer(serializers.ModelSerializer[Model]):
+class TextModelSerializer(serializers.ModelSerializer[Model]):
     """Reads each CharField of the model as a SingleLineField."""
 
     serializer_field_mapping = {

@@ -5,9 +5,9 @@ from django_stubs_ext import WithAnnotations
 
 from playbow.accounts.models import User
 from playbow.core.cached_sql import cache_sql
-from playbow.core.geography import ChordDistance, build_radius_filter
+from playbow.core.geography import ChordDistance
 from playbow.core.query_planner import force_index_order
-from playbow.discovery.conditions import OWNER_POINT_FIELD, build_swipeable_condition
+from playbow.discovery.conditions import OWNER_POINT_FIELD, DeckSearch, build_swipeable_condition
 from playbow.profiles.compatibility import compute_compatibility
 from playbow.profiles.models import Dog
 
@@ -24,12 +24,18 @@ def get_candidates(
     viewer: User, center: str, max_km: float, condition: Q
 ) -> QuerySet[AnnotatedDog]:
     """Return the dogs within `max_km` that meet `condition`, and that `viewer` can swipe on."""
-    is_in_range = build_radius_filter(OWNER_POINT_FIELD, center, max_km)
+    is_in_range = Q(owner__location__point__within=(center, max_km))
     dogs = Dog.objects.filter(build_swipeable_condition(viewer), is_in_range, condition)
     return annotate_card_fields(dogs, center)
 
 
 @force_index_order()
+def get_nearest_dogs(search: DeckSearch, limit: int) -> list[AnnotatedDog]:
+    return fetch_nearest_dogs(
+        search.viewer, search.origin.point, search.max_km, condition=search.condition, limit=limit
+    )
+
+
 @cache_sql
 def fetch_nearest_dogs(
     viewer: User, center: str, max_km: float, *, condition: Q, limit: int

@@ -9,7 +9,6 @@ from django.utils import timezone
 
 from playbow.accounts.models import User
 from playbow.blocks.selectors import build_visibility_filter
-from playbow.core.geography import build_radius_filter
 from playbow.discovery.models import Swipe
 from playbow.matches.models import DeckExclusion, Match, MatchMember
 from playbow.profiles.models import FILTER_ANY, AgeBand, Dog, Filter, Location, PlayStyle
@@ -41,11 +40,18 @@ class FilterName(TextChoices):
 class DeckSearch:
     viewer: User
     origin: Location
-    deck_filter: Filter
+    max_km: int
+    condition_by_filter: dict[FilterName, Q]
+
+    @property
+    def condition(self) -> Q:
+        return Q(*self.condition_by_filter.values())
 
 
 def load_deck_search(viewer: User) -> DeckSearch:
-    return DeckSearch(viewer, get_location(viewer), get_filter(viewer))
+    deck_filter = get_filter(viewer)
+    conditions = build_filter_conditions(deck_filter)
+    return DeckSearch(viewer, get_location(viewer), deck_filter.max_km, conditions)
 
 
 def build_deck_condition(search: DeckSearch) -> Q:
@@ -79,13 +85,7 @@ def build_eligibility_condition(viewer: User) -> Q:
 
 def build_settings_condition(search: DeckSearch) -> Q:
     """Return the condition that a dog is within the viewer's distance and filters."""
-    center, max_km = search.origin.point, search.deck_filter.max_km
-    is_within_distance = build_radius_filter(OWNER_POINT_FIELD, center, max_km)
-    return is_within_distance & combine_filter_conditions(search)
-
-
-def combine_filter_conditions(search: DeckSearch) -> Q:
-    return Q(*build_filter_conditions(search.deck_filter).values())
+    return Q(owner__location__point__within=(search.origin.point, search.max_km)) & search.condition
 
 
 def build_filter_conditions(deck_filter: Filter) -> dict[FilterName, Q]:

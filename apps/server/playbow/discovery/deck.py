@@ -4,8 +4,8 @@ from dataclasses import dataclass
 from uuid import UUID
 
 from playbow.accounts.models import User
-from playbow.discovery.cards import AnnotatedDog, add_compatibility, fetch_nearest_dogs
-from playbow.discovery.conditions import DeckSearch, combine_filter_conditions, load_deck_search
+from playbow.discovery.cards import AnnotatedDog, add_compatibility, get_nearest_dogs
+from playbow.discovery.conditions import DeckSearch, load_deck_search
 from playbow.discovery.empty_deck import EmptyReason, find_empty_reason
 from playbow.discovery.promotions import get_promoted_dogs
 from playbow.profiles.selectors import get_selected_dog
@@ -29,16 +29,10 @@ def get_deck(*, viewer: User, selected_dog_id: UUID | None) -> Deck:
 
 def get_deck_page(search: DeckSearch) -> list[AnnotatedDog]:
     """Return the promoted dogs and the nearest others, together ordered by distance."""
-    nearest_dogs = get_nearest_dogs(search)
+    nearest_dogs = get_nearest_dogs(search, DECK_PAGE_SIZE)
     if len(nearest_dogs) < DECK_PAGE_SIZE:
         return nearest_dogs
     promoted_dogs = get_promoted_dogs(search)
     dogs = promoted_dogs + [dog for dog in nearest_dogs if dog not in promoted_dogs]
     # Without `id` in the key, a promoted dog would precede the others at its distance.
     return sorted(dogs[:DECK_PAGE_SIZE], key=lambda dog: (dog.chord_km, dog.id))
-
-
-def get_nearest_dogs(search: DeckSearch) -> list[AnnotatedDog]:
-    arguments = (search.viewer, search.origin.point, search.deck_filter.max_km)
-    condition = combine_filter_conditions(search)
-    return fetch_nearest_dogs(*arguments, condition=condition, limit=DECK_PAGE_SIZE)

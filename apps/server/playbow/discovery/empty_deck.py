@@ -1,16 +1,12 @@
 """Finds the setting that has to change for an empty deck to get a card."""
 
-from dataclasses import dataclass, field
+from dataclasses import dataclass, field, replace
 
-from django.db.models import Q, TextChoices
+from django.db.models import TextChoices
 
 from playbow.core.geography import convert_to_distance_km
-from playbow.discovery.cards import AnnotatedDog, fetch_nearest_dogs
-from playbow.discovery.conditions import (
-    DeckSearch,
-    FilterName,
-    build_filter_conditions,
-)
+from playbow.discovery.cards import get_nearest_dogs
+from playbow.discovery.conditions import DeckSearch, FilterName
 from playbow.profiles.models import MAX_DISTANCE_KM
 
 SUGGESTED_DISTANCES_KM = [5, 10, 25]
@@ -32,32 +28,24 @@ class EmptyReason:
 
 
 def find_empty_reason(search: DeckSearch) -> EmptyReason:
-    distance_km = find_nearest_distance_km(search, MAX_DISTANCE_KM, [])
-    if distance_km is None:
+    dogs = get_nearest_dogs(
+        replace(search, max_km=MAX_DISTANCE_KM, condition_by_filter={}), limit=1
+    )
+    if not dogs:
         return EmptyReason(EmptyReason.Kind.NO_DOGS)
-    conditions = build_filter_conditions(search.deck_filter)
-    if conditions and distance_km <= search.deck_filter.max_km:
-        filter_names = find_blocking_filters(search, conditions)
-        return EmptyReason(EmptyReason.Kind.FILTERS, filter_names=filter_names)
+    distance_km = convert_to_distance_km(dogs[0].chord_km)
+    if search.condition_by_filter and distance_km <= search.max_km:
+        return EmptyReason(EmptyReason.Kind.FILTERS, filter_names=find_blocking_filters(search))
     sufficient_distances_km = [km for km in SUGGESTED_DISTANCES_KM if km >= distance_km]
     max_km = min(sufficient_distances_km, default=MAX_DISTANCE_KM)
     return EmptyReason(EmptyReason.Kind.DISTANCE, suggested_max_km=max_km)
 
 
-def find_blocking_filters(search: DeckSearch, conditions: dict[FilterName, Q]) -> list[FilterName]:
+def find_blocking_filters(search: DeckSearch) -> list[FilterName]:
     """Return the first filter whose removal admits a dog, or all filters if none suffices."""
+    conditions = search.condition_by_filter
     for name in conditions:
-        other_conditions = [conditions[other] for other in conditions if other != name]
-        distance_km = find_nearest_distance_km(search, search.deck_filter.max_km, other_conditions)
-        if distance_km is not None:
+        other_conditions = {other: conditions[other] for other in conditions if other != name}
+        if get_nearest_dogs(replace(search, condition_by_filter=other_conditions), limit=1):
             return [name]
     return list(conditions)
-
-
-def find_nearest_distance_km(search: DeckSearch, max_km: int, conditions: list[Q]) -> float | None:
-    """Return the distance of the nearest unswiped dog that meets `conditions` within `max_km`."""
-    center = search.origin.point
-    dogs: list[AnnotatedDog] = fetch_nearest_dogs(
-        search.viewer, center, max_km, condition=Q(*conditions), limit=1
-    )
-    return convert_to_distance_km(dogs[0].chord_km) if dogs else None

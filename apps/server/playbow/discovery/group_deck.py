@@ -31,7 +31,6 @@ from playbow.group_sessions.services import LATE_SWIPE_WINDOW, join_session
 from playbow.profiles.errors import LocationRequiredError
 from playbow.profiles.models import Dog, Filter
 from playbow.profiles.selectors import get_filter, get_location, get_selected_dog
-from playbow.profiles.services import update_filter
 
 MAX_SHARED_DECK_SIZE = 200
 
@@ -49,7 +48,7 @@ def join_session_with_deck(*, guest: User, code: str) -> GroupSession:
 def update_filter_and_shared_deck(*, user: User, values: dict[str, Any]) -> Filter:
     lock_active_user(user)
     previous_filter = get_filter(user)
-    deck_filter = update_filter(user=user, values=values)
+    deck_filter, _ = Filter.objects.update_or_create(user=user, defaults=values)
     if model_to_dict(deck_filter) != model_to_dict(previous_filter):
         for session in get_active_sessions(user.id).select_for_update(no_key=True):
             rebuild_shared_deck(session)

@@ -12,9 +12,9 @@ from django.utils import timezone
 
 from playbow.accounts.models import User
 from playbow.core.cached_sql import cache_sql
-from playbow.core.geography import EARTH_RADIUS_KM, Coordinates, build_radius_filter, format_cube
+from playbow.core.geography import EARTH_RADIUS_KM, Coordinates, format_cube
 from playbow.discovery.cards import AnnotatedDog, get_candidates
-from playbow.discovery.conditions import DeckSearch, combine_filter_conditions
+from playbow.discovery.conditions import DeckSearch
 from playbow.discovery.models import Swipe
 from playbow.profiles.models import Location
 
@@ -25,13 +25,14 @@ SAMPLE_RADIUS_RATIO = 0.2
 
 
 def get_promoted_dogs(search: DeckSearch) -> list[AnnotatedDog]:
-    arguments = (search.viewer, search.origin.point, search.deck_filter.max_km)
-    condition = combine_filter_conditions(search)
-    dogs = fetch_dogs_of_boopers(*arguments, condition=condition)
+    arguments = (search.viewer, search.origin.point, search.max_km)
+    dogs = fetch_dogs_of_boopers(*arguments, condition=search.condition)
     if len(dogs) < PROMOTED_DOG_COUNT:
-        radius_km = SAMPLE_RADIUS_RATIO * search.deck_filter.max_km
+        radius_km = SAMPLE_RADIUS_RATIO * search.max_km
         points = map(format_cube, sample_positions(search))
-        sampled_dogs = fetch_sampled_dogs(*arguments, radius_km, *points, condition=condition)
+        sampled_dogs = fetch_sampled_dogs(
+            *arguments, radius_km, *points, condition=search.condition
+        )
         dogs += [dog for dog in sampled_dogs if dog not in dogs]
     return dogs[:PROMOTED_DOG_COUNT]
 
@@ -52,8 +53,7 @@ def fetch_sampled_dogs(
     """Return the candidates of any one owner within `radius_km` of each of `points`."""
     locations = Location.objects.values("user_id")
     owner_ids = [
-        Subquery(locations.filter(build_radius_filter("point", point, radius_km))[:1])
-        for point in points
+        Subquery(locations.filter(point__within=(point, radius_km))[:1]) for point in points
     ]
     candidates = get_candidates(viewer, center, max_km, condition)
     return candidates.filter(owner__id__in=owner_ids)[:PROMOTED_DOG_COUNT]
@@ -62,7 +62,7 @@ def fetch_sampled_dogs(
 def sample_positions(search: DeckSearch) -> list[Coordinates]:
     """Return positions in range. They are fixed for a day, so a refetch returns the same page."""
     generator = random.Random(f"{search.viewer.id}:{timezone.now().date()}")
-    radius_degrees = math.degrees(search.deck_filter.max_km / EARTH_RADIUS_KM)
+    radius_degrees = math.degrees(search.max_km / EARTH_RADIUS_KM)
     lng_scale = math.cos(math.radians(search.origin.lat))
     positions = []
     for _ in range(SAMPLED_OWNER_COUNT):

@@ -48,7 +48,7 @@ class EmptyReasonSerializer(serializers.Serializer[EmptyReason]):
 
 class DeckSerializer(serializers.Serializer[Deck]):
     results = DeckCardSerializer(source="cards", many=True)
-    empty_reason = EmptyReasonSerializer(allow_null=True, required=False)
+    empty_reason = EmptyReasonSerializer(allow_null=True)
 
 
 class LiveSessionSummarySerializer(serializers.ModelSerializer[LiveSession]):

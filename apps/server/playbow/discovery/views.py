@@ -4,7 +4,6 @@ from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView
 from playbow.chat.selectors import get_match_rows
-from playbow.core.serializers import validate_input
 from playbow.discovery import serializers
 from playbow.discovery.deck import get_deck
 from playbow.discovery.group_deck import get_group_deck
@@ -16,7 +15,7 @@ class DeckView(UserView):
 
     @extend_schema(parameters=[serializers.DeckQuerySerializer])
     def get(self, request: Request) -> Response:
-        query = validate_input(serializers.DeckQuerySerializer, request.query_params)
+        query = self.validate_request(serializers.DeckQuerySerializer)
         if "session_id" in query:
             return self.build_response(get_group_deck(viewer=self.user, **query))
         return self.build_response(get_deck(viewer=self.user, **query))
@@ -27,7 +26,7 @@ class SwipeView(UserView):
 
     @extend_schema(request=serializers.SwipeSerializer)
     def post(self, request: Request) -> Response:
-        values = validate_input(serializers.SwipeSerializer, request.data)
+        values = self.validate_request(serializers.SwipeSerializer)
         swipe = record_swipe(swiper=self.user, **values)
         matches = get_match_rows(self.user, [match.id for match in swipe.created_matches.all()])
         result = {"matches": matches, "is_group_limit_reached": swipe.is_group_limit_reached}

@@ -7,7 +7,6 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserViewSet
-from playbow.core.serializers import validate_input
 from playbow.discovery.group_deck import join_session_with_deck
 from playbow.group_sessions.selectors import fetch_open_sessions, get_group_state
 from playbow.group_sessions.serializers import GroupJoinSerializer, GroupSessionSerializer
@@ -31,7 +30,7 @@ class GroupSessionViewSet(UserViewSet):
     @extend_schema(request=GroupJoinSerializer)
     @action(["post"], detail=False, url_path="join")
     def join_session(self, request: Request) -> Response:
-        values = validate_input(GroupJoinSerializer, request.data)
+        values = self.validate_request(GroupJoinSerializer)
         session = join_session_with_deck(guest=self.user, **values)
         return self.build_response(get_group_state(session, self.user.id))
 

@@ -7,7 +7,6 @@ from django.db.models.functions import Coalesce
 
 from playbow.accounts.models import User
 from playbow.core.cached_sql import cache_sql
-from playbow.core.lookups import InUuids
 from playbow.inbox.conditions import CONDITION_BUILDER_BY_KIND
 from playbow.live_sessions.models import LiveSession
 from playbow.matches.models import MatchMember
@@ -37,7 +36,7 @@ def fetch_one_per_kind(user: User, **lookups: object) -> QuerySet[Notification]:
 @cache_sql
 def fetch_inbox_rows(user: User, push_ids: list[UUID]) -> QuerySet[Notification]:
     """Return the notifications, newest first, with what ListedNotificationSerializer reads."""
-    notifications = Notification.objects.filter(InUuids("push_id", push_ids), recipient=user)
+    notifications = Notification.objects.filter(push_id__in_array=push_ids, recipient=user)
     alerts = AlertRecipient.objects.filter(user=user, id=OuterRef("push_id"))
     return notifications.order_by("-created_at").annotate(
         dog_photo_key=build_dog_photo_key(),

@@ -10,7 +10,7 @@ from django.db.models.lookups import LessThanOrEqual
 from playbow.accounts.locks import lock_active_user, lock_users
 from playbow.accounts.models import User
 from playbow.core.emails import Email
-from playbow.core.geography import ChordDistance, build_radius_filter
+from playbow.core.geography import ChordDistance
 from playbow.core.link_pages import build_page_url
 from playbow.discovery.conditions import build_deck_condition, load_deck_search
 from playbow.invites.models import NewDogSubscription, PendingDogAnnouncement
@@ -53,8 +53,8 @@ def get_nearby_subscribers(origin: Location) -> QuerySet[User]:
     """Return a superset of the active subscribers whose distance setting reaches `origin`."""
     max_km = Coalesce("filter__max_km", DEFAULT_DISTANCE_KM, output_field=FloatField())
     return User.objects.filter(
-        build_radius_filter("location__point", origin.point, MAX_DISTANCE_KM),
         LessThanOrEqual(ChordDistance("location__point", origin.point), max_km),
+        location__point__within=(origin.point, MAX_DISTANCE_KM),
         new_dog_subscription__isnull=False,
         status=User.Status.ACTIVE,
     )

@@ -8,7 +8,6 @@ from rest_framework.response import Response
 from playbow.accounts.base_views import UserView, UserViewSet
 from playbow.chat.selectors import get_match_row
 from playbow.chat.serializers import MatchSerializer
-from playbow.core.serializers import validate_input
 from playbow.invites import serializers
 from playbow.invites.direct_matches import accept_invite_link, get_or_create_friend_match
 from playbow.invites.links import delete_invite_link, get_or_create_invite_link
@@ -44,7 +43,7 @@ class InviteViewSet(UserViewSet):
     @extend_schema(request=serializers.DirectMatchSerializer)
     @action(["post"], detail=True, url_path="accept", serializer_class=MatchSerializer)
     def accept_invite(self, request: Request, token: str) -> Response:
-        values = validate_input(serializers.DirectMatchSerializer, request.data)
+        values = self.validate_request(serializers.DirectMatchSerializer)
         match = accept_invite_link(user=self.user, token=token, **values)
         return self.build_response(get_match_row(self.user, match.id))
 
@@ -58,7 +57,7 @@ class FriendViewSet(UserViewSet):
     @extend_schema(request=serializers.DirectMatchSerializer)
     @action(["post"], detail=True, url_path="match", serializer_class=MatchSerializer)
     def create_match(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.DirectMatchSerializer, request.data)
+        values = self.validate_request(serializers.DirectMatchSerializer)
         match = get_or_create_friend_match(user=self.user, friend_id=id, **values)
         return self.build_response(get_match_row(self.user, match.id))
 

@@ -10,7 +10,6 @@ from django.db.models import Count, Max, Q
 from django.utils import timezone
 
 from playbow.accounts.models import User
-from playbow.core.lookups import InUuids
 from playbow.core.time_format import format_local_time
 from playbow.live_sessions.locks import lock_recipients
 from playbow.live_sessions.models import LiveSession
@@ -52,12 +51,12 @@ def store_notifications(push: Push, *, owner: User, user_ids: list[UUID]) -> lis
     about a session of `owner` that has since ended, `push` replaces that notification instead.
     """
     lock_recipients(user_ids)
-    active_users = User.objects.filter(InUuids("id", user_ids), status=User.Status.ACTIVE)
+    active_users = User.objects.filter(id__in_array=user_ids, status=User.Status.ACTIVE)
     recipient_ids = set(get_subscribed_ids(active_users, push.kind))
     open_session_ids = get_open_sessions().filter(user=owner).values("id")
     is_repeat = Q(actor=owner, kind=push.kind)
     recent_notifications = Notification.objects.filter(
-        InUuids("recipient_id", list(recipient_ids)),
+        recipient_id__in_array=list(recipient_ids),
         kind__in=LIVE_NOTIFICATION_KINDS,
         created_at__gt=timezone.now() - timedelta(hours=1),
     )

@@ -8,8 +8,7 @@ from django.utils import timezone
 
 from playbow.accounts.models import User
 from playbow.blocks.selectors import build_visibility_filter
-from playbow.core.geography import EARTH_RADIUS_KM, ChordDistance, build_radius_filter, format_cube
-from playbow.core.lookups import InUuids
+from playbow.core.geography import EARTH_RADIUS_KM, ChordDistance, format_cube
 from playbow.group_sessions.selectors import get_friends
 from playbow.live_sessions.models import Audience, LiveSession, Relationship
 from playbow.matches.models import Match, MatchMember
@@ -40,7 +39,7 @@ def filter_visible_sessions(sessions: QuerySet[LiveSession], viewer: User) -> Qu
     """Return the `sessions` that `viewer` owns, or whose audience includes `viewer`."""
     is_in_range = Q(user=viewer)
     if origin := find_location(viewer):
-        is_in_range |= build_radius_filter("point", origin.point, get_filter(viewer).max_km)
+        is_in_range |= Q(point__within=(origin.point, get_filter(viewer).max_km))
     return filter_by_audience(sessions.filter(is_in_range), viewer, F("audience"))
 
 
@@ -50,15 +49,15 @@ def get_audience(session: LiveSession) -> QuerySet[Location]:
     max_chord_km = 2 * EARTH_RADIUS_KM * Sin(max_km / (2 * EARTH_RADIUS_KM))
     center = format_cube(session)
     locations = Location.objects.exclude(user=session.user).filter(
-        build_radius_filter("point", center, MAX_DISTANCE_KM),
         LessThanOrEqual(ChordDistance("point", center), max_chord_km),
+        point__within=(center, MAX_DISTANCE_KM),
     )
     return filter_by_audience(locations, session.user, Value(session.audience))
 
 
 def get_remaining_audience(session: LiveSession, user_ids: list[UUID]) -> dict[UUID, str | None]:
     """Recheck everything but the distance of `user_ids`, and return each one's relationship."""
-    locations = Location.objects.filter(InUuids("user_id", user_ids))
+    locations = Location.objects.filter(user_id__in_array=user_ids)
     audience = filter_by_audience(locations, session.user, Value(session.audience))
     return dict(audience.values_list("user_id", F("relationship")))
 

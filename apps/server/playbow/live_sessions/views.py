@@ -6,7 +6,7 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView
-from playbow.core.serializers import serialize, validate_input
+from playbow.core.serializers import serialize
 from playbow.live_sessions import selectors, services
 from playbow.live_sessions.serializers import (
     LiveSessionInputSerializer,
@@ -21,12 +21,12 @@ class LiveSessionListView(UserView):
 
     @extend_schema(parameters=[LiveSessionQuerySerializer])
     def get(self, request: Request) -> Response:
-        query = validate_input(LiveSessionQuerySerializer, request.query_params)
+        query = self.validate_request(LiveSessionQuerySerializer)
         return self.build_response({"results": selectors.get_nearby_sessions(self.user, **query)})
 
     @extend_schema(request=LiveSessionInputSerializer, responses={201: LiveSessionSerializer})
     def post(self, request: Request) -> Response:
-        values = validate_input(LiveSessionInputSerializer, request.data)
+        values = self.validate_request(LiveSessionInputSerializer)
         session = services.create_live_session(user=self.user, **values)
         return Response(serialize(LiveSessionSerializer, session), status=201)
 

@@ -7,7 +7,6 @@ from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserViewSet
 from playbow.chat import selectors, serializers, services
-from playbow.core.serializers import validate_input
 from playbow.matches.selectors import get_active_matches
 from playbow.moderation.blocking import leave_match
 
@@ -38,7 +37,7 @@ class MatchViewSet(UserViewSet):
     @extend_schema(request=serializers.MessageReadSerializer, responses={204: None})
     @action(["post"], detail=True, url_path="read")
     def mark_read(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.MessageReadSerializer, request.data)
+        values = self.validate_request(serializers.MessageReadSerializer)
         services.mark_messages_read(user=self.user, match_id=id, **values)
         return Response(status=204)
 
@@ -61,7 +60,7 @@ class MessageViewSet(UserViewSet):
 
     @extend_schema(parameters=[serializers.MessageQuerySerializer])
     def list(self, request: Request, id: UUID) -> Response:
-        query = validate_input(serializers.MessageQuerySerializer, request.query_params)
+        query = self.validate_request(serializers.MessageQuerySerializer)
         messages = selectors.get_messages(user=self.user, match_id=id)
         if "before_sequence" in query:
             messages = messages.filter(sequence__lt=query["before_sequence"])

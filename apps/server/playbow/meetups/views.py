@@ -9,7 +9,7 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserViewSet
-from playbow.core.serializers import serialize, validate_input
+from playbow.core.serializers import serialize
 from playbow.meetups import serializers
 from playbow.meetups.cancellation import cancel_meetup
 from playbow.meetups.check_ins import confirm_safety, record_arrival, request_help
@@ -37,7 +37,7 @@ class MeetupViewSet(UserViewSet):
 
     @extend_schema(request=serializers.MeetupInputSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(serializers.MeetupInputSerializer, request.data)
+        values = self.validate_request(serializers.MeetupInputSerializer)
         meetup = propose_meetup(proposer=self.user, **values)
         return self.build_meetup_response(meetup.id, status=201)
 
@@ -65,7 +65,7 @@ class MeetupViewSet(UserViewSet):
     @extend_schema(request=serializers.SafetyConfirmationSerializer)
     @action(["post"], detail=True, url_path="safe")
     def confirm_safety(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.SafetyConfirmationSerializer, request.data)
+        values = self.validate_request(serializers.SafetyConfirmationSerializer)
         confirm_safety(user=self.user, meetup_id=id, **values)
         return self.build_meetup_response(id)
 
@@ -77,14 +77,14 @@ class MeetupViewSet(UserViewSet):
     @extend_schema(request=serializers.DepartureTimerStartSerializer)
     @action(["post"], detail=True, url_path="departure-timer")
     def start_timer(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.DepartureTimerStartSerializer, request.data)
+        values = self.validate_request(serializers.DepartureTimerStartSerializer)
         start_departure_timer(user=self.user, meetup_id=id, **values)
         return self.build_meetup_response(id)
 
     @extend_schema(request=serializers.DepartureTimerExtensionSerializer)
     @start_timer.mapping.put
     def extend_timer(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.DepartureTimerExtensionSerializer, request.data)
+        values = self.validate_request(serializers.DepartureTimerExtensionSerializer)
         extend_departure_timer(user=self.user, meetup_id=id, **values)
         return self.build_meetup_response(id)
 

@@ -13,7 +13,7 @@ from playbow.matches.selectors import build_members_prefetch, get_active_matches
 from playbow.missed_activity.models import EmailHistory
 from playbow.notifications.kinds import NotificationKind
 from playbow.notifications.models import ActivityCheck
-from playbow.notifications.selectors import get_notification_settings, get_unread_notifications
+from playbow.notifications.selectors import get_notification_settings, get_notifications
 from playbow.notifications.undeliverable_addresses import get_undeliverable_addresses
 
 # A row's timestamp is assigned at most this long before its transaction schedules the check.
@@ -83,7 +83,8 @@ def get_message_activities(user: User, cutoff: datetime) -> list[Activity]:
 
 
 def get_visit_activities(user: User, cutoff: datetime) -> list[Activity]:
-    notifications = get_unread_notifications(user).filter(
+    notifications = get_notifications(user).filter(
+        read_at=None,
         kind=NotificationKind.VISIT_PLANNED,
         target_id__in=filter_visible_sessions(get_planned_sessions(), user).values("id"),
     )

@@ -56,9 +56,6 @@ class ReportInputSerializer(ReportDetailsSerializer):
     reported_id = serializers.UUIDField()
 
 
-class ReportSerializer(serializers.Serializer[Report]):
+class ReportSerializer(ReportInputSerializer):
     id = serializers.UUIDField()
-    reported_id = serializers.UUIDField()
-    reason = serializers.ChoiceField(Report.Reason.choices)
-    detail = serializers.CharField(allow_null=True)
     state = serializers.ChoiceField(Report.State.choices)

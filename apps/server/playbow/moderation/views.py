@@ -6,7 +6,6 @@ from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserViewSet
 from playbow.blocks.models import Block
-from playbow.core.serializers import validate_input
 from playbow.moderation import serializers
 from playbow.moderation.blocking import block_user, unblock_user
 from playbow.moderation.reports import add_statement, submit_report
@@ -21,7 +20,7 @@ class BlockViewSet(UserViewSet):
 
     @extend_schema(request=serializers.BlockInputSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(serializers.BlockInputSerializer, request.data)
+        values = self.validate_request(serializers.BlockInputSerializer)
         blocks = Block.objects.filter(id=block_user(blocker=self.user, **values).id)
         return self.build_response(annotate_blocks(blocks).get(), status=201)
 
@@ -43,10 +42,10 @@ class ReportViewSet(UserViewSet):
 
     @extend_schema(request=serializers.ReportInputSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(serializers.ReportInputSerializer, request.data)
+        values = self.validate_request(serializers.ReportInputSerializer)
         return self.build_response(submit_report(reporter=self.user, **values), status=201)
 
     @extend_schema(request=serializers.ReportDetailsSerializer)
     def partial_update(self, request: Request, id: UUID) -> Response:
-        values = validate_input(serializers.ReportDetailsSerializer, request.data)
+        values = self.validate_request(serializers.ReportDetailsSerializer)
         return self.build_response(add_statement(reporter=self.user, report_id=id, **values))

@@ -5,20 +5,12 @@ from django.db.models import QuerySet
 from playbow.accounts.models import User
 from playbow.blocks.selectors import build_visibility_filter
 from playbow.core.cached_sql import cache_sql
-from playbow.core.lookups import InUuids
-from playbow.notifications.kinds import (
-    TOGGLE_BY_CATEGORY,
-    NotificationKind,
-)
+from playbow.notifications.kinds import TOGGLE_BY_CATEGORY, NotificationKind
 from playbow.notifications.models import Notification, NotificationSettings, PushToken
 
 
 def get_notifications(user: User) -> QuerySet[Notification]:
     return Notification.objects.filter(build_visibility_filter(user, "actor"), recipient=user)
-
-
-def get_unread_notifications(user: User) -> QuerySet[Notification]:
-    return get_notifications(user).filter(read_at=None)
 
 
 def get_notification_settings(user: User) -> NotificationSettings:
@@ -38,4 +30,4 @@ def get_subscribed_ids(users: QuerySet[User], kind: NotificationKind) -> list[UU
 
 @cache_sql
 def fetch_active_push_tokens(user_ids: list[UUID]) -> QuerySet[PushToken]:
-    return PushToken.objects.filter(InUuids("user_id", user_ids), device_session__revoked_at=None)
+    return PushToken.objects.filter(user_id__in_array=user_ids, device_session__revoked_at=None)

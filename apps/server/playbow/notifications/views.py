@@ -7,7 +7,6 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView, UserViewSet
-from playbow.core.serializers import validate_input
 from playbow.inbox.selectors import fetch_inbox_rows, get_current_notifications
 from playbow.meetups.received_alerts import dismiss_alerts, get_received_alerts
 from playbow.meetups.serializers import NotificationSummarySerializer
@@ -33,7 +32,7 @@ class NotificationViewSet(UserViewSet):
     @extend_schema(request=serializers.NotificationReadSerializer, responses={204: None})
     @action(["post"], detail=False, url_path="read")
     def mark_read(self, request: Request) -> Response:
-        values = validate_input(serializers.NotificationReadSerializer, request.data)
+        values = self.validate_request(serializers.NotificationReadSerializer)
         services.mark_notifications_read(user=self.user, **values)
         dismiss_alerts(user=self.user, recipient_ids=values["notification_ids"])
         return Response(status=204)
@@ -47,14 +46,14 @@ class NotificationSettingsView(UserView):
 
     @extend_schema(request=serializer_class)
     def patch(self, request: Request) -> Response:
-        toggles = validate_input(self.serializer_class, request.data, partial=True)
+        toggles = self.validate_request(self.serializer_class)
         return self.build_response(services.update_notification_settings(user=self.user, **toggles))
 
 
 class PushTokenView(UserView):
     @extend_schema(request=serializers.PushTokenSerializer, responses={204: None})
     def post(self, request: Request) -> Response:
-        values = validate_input(serializers.PushTokenSerializer, request.data)
+        values = self.validate_request(serializers.PushTokenSerializer)
         session_id = cast(UUID, request.auth)
         services.register_push_token(user=self.user, device_session_id=session_id, **values)
         return Response(status=204)

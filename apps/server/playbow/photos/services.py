@@ -1,12 +1,12 @@
 import uuid
-from collections.abc import Collection, Iterable
+from collections.abc import Collection
 from datetime import timedelta
 from typing import IO
 
 from django.core.files.base import ContentFile
 from django.core.files.storage import default_storage
 from django.db import transaction
-from django.db.models import Q
+from django.db.models import Q, QuerySet
 from django.utils import timezone
 from rest_framework.exceptions import ValidationError
 
@@ -46,12 +46,7 @@ def attach_photos(*, owner: User, keys: Collection[str], field_name: str) -> Non
         raise ValidationError({field_name: UNAVAILABLE_PHOTO_MESSAGE})
 
 
-def schedule_photo_expiry(*, keys: Iterable[str]) -> None:
-    """Leave the photos to the purge, so that a backup in progress still finds their files."""
-    Photo.objects.filter(key__in=keys).update(expires_at=timezone.now() + UNUSED_PHOTO_LIFETIME)
-
-
-def delete_photos(*, keys: Iterable[str]) -> None:
+def delete_photos(photos: QuerySet[Photo]) -> None:
     """Expire the photos, and have their files removed after the transaction commits."""
-    Photo.objects.filter(key__in=keys).update(expires_at=timezone.now())
+    photos.update(expires_at=timezone.now())
     call_on_commit(purge_unused_photos.delay)

@@ -8,7 +8,7 @@ from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView
 from playbow.core.rate_limits import enforce_rate_limit
-from playbow.core.serializers import serialize, validate_input
+from playbow.core.serializers import serialize
 from playbow.photos.errors import PhotoFileTooLargeError
 from playbow.photos.serializers import PhotoSerializer, PhotoUploadSerializer
 from playbow.photos.services import store_photo
@@ -22,7 +22,7 @@ class PhotoUploadView(UserView):
     @extend_schema(request=PhotoUploadSerializer, responses={201: PhotoSerializer})
     def post(self, request: Request) -> Response:
         enforce_rate_limit("photo_upload", self.user.id)
-        file = validate_input(PhotoUploadSerializer, request.data)["file"]
+        file = self.validate_request(PhotoUploadSerializer)["file"]
         if file.size > MAX_FILE_BYTES:
             raise PhotoFileTooLargeError
         photo = store_photo(owner=self.user, file=file)

@@ -3,7 +3,7 @@ from typing import Any
 from rest_framework import serializers
 
 from playbow.content_filter.validators import validate_public_text
-from playbow.core.text_fields import ModelInputSerializer, MultilineField
+from playbow.core.text_fields import MultilineField, TextModelSerializer
 from playbow.photos.serializers import PhotoUrlField, ThumbnailUrlField
 from playbow.profiles import models
 
@@ -18,7 +18,7 @@ def validate_unique_items(items: list[str]) -> None:
         raise serializers.ValidationError("Each can be used only once.")
 
 
-class DogSerializer(ModelInputSerializer[models.Dog]):
+class DogSerializer(TextModelSerializer[models.Dog]):
     """In a request, `photo_urls` replaces every photo, and `photo_url` only the first."""
 
     photo_url = PhotoUrlField(source="photo_key", required=False)

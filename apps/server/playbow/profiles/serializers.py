@@ -6,7 +6,7 @@ from rest_framework import serializers
 
 from playbow.accounts.models import MAX_OWNER_NAME_LENGTH, User
 from playbow.content_filter.validators import validate_public_text
-from playbow.core.text_fields import ModelInputSerializer, SingleLineField
+from playbow.core.text_fields import SingleLineField, TextModelSerializer
 from playbow.photos.serializers import PhotoUrlField, ThumbnailUrlField
 from playbow.profiles import models
 from playbow.profiles.dog_serializers import DogSerializer
@@ -15,7 +15,7 @@ from playbow.profiles.models import Dog, Filter, Location
 TIME_ZONE_NAMES = zoneinfo.available_timezones()
 
 
-class OwnerSummarySerializer(ModelInputSerializer[User]):
+class OwnerSummarySerializer(TextModelSerializer[User]):
     """A user as other users see them."""
 
     name = serializers.CharField(source="display_name")

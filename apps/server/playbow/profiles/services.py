@@ -5,7 +5,7 @@ from django.db import transaction
 from playbow.accounts.locks import lock_active_user
 from playbow.accounts.models import User
 from playbow.photos.services import attach_photos
-from playbow.profiles.models import Filter, Location
+from playbow.profiles.models import Location
 from playbow.profiles.photos import expire_detached_photos
 
 COORDINATE_DECIMALS = 3
@@ -33,9 +33,3 @@ def update_location(*, user: User, lat: float, lng: float) -> None:
 def delete_location(*, user: User) -> None:
     lock_active_user(user)
     Location.objects.filter(user=user).delete()
-
-
-@transaction.atomic
-def update_filter(*, user: User, values: dict[str, Any]) -> Filter:
-    lock_active_user(user)
-    return Filter.objects.update_or_create(user=user, defaults=values)[0]

@@ -6,7 +6,7 @@ from rest_framework.response import Response
 
 from playbow.account_data.dog_removal import remove_dog
 from playbow.accounts.base_views import UserView, UserViewSet
-from playbow.core.serializers import CoordinatesSerializer, serialize, validate_input
+from playbow.core.serializers import CoordinatesSerializer, serialize
 from playbow.discovery.dog_profiles import get_dog_profile
 from playbow.discovery.group_deck import update_filter_and_shared_deck
 from playbow.discovery.serializers import DogProfileSerializer
@@ -29,7 +29,7 @@ class ProfileView(UserView):
 
     @extend_schema(request=ProfileSerializer)
     def patch(self, request: Request) -> Response:
-        values = validate_input(ProfileSerializer, request.data, partial=True)
+        values = self.validate_request(ProfileSerializer)
         services.update_profile(user=self.user, values=values)
         return self.get(request)
 
@@ -42,7 +42,7 @@ class LocationView(UserView):
 
     @extend_schema(request=CoordinatesSerializer, responses={204: None})
     def put(self, request: Request) -> Response:
-        coordinates = validate_input(CoordinatesSerializer, request.data)
+        coordinates = self.validate_request(CoordinatesSerializer)
         services.update_location(user=self.user, **coordinates)
         return Response(status=204)
 
@@ -59,7 +59,7 @@ class FilterView(UserView):
 
     @extend_schema(request=FilterSerializer)
     def put(self, request: Request) -> Response:
-        values = validate_input(FilterSerializer, request.data)
+        values = self.validate_request(FilterSerializer)
         return self.build_response(update_filter_and_shared_deck(user=self.user, values=values))
 
 
@@ -68,19 +68,19 @@ class DogViewSet(UserViewSet):
 
     @extend_schema(request=DogSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(DogSerializer, request.data)
+        values = self.validate_request(DogSerializer)
         dog = create_and_announce_dog(owner=self.user, values=values)
         return self.build_response(dog, status=201)
 
     @extend_schema(parameters=[SelectedDogQuerySerializer], responses=DogProfileSerializer)
     def retrieve(self, request: Request, id: UUID) -> Response:
-        query = validate_input(SelectedDogQuerySerializer, request.query_params)
+        query = self.validate_request(SelectedDogQuerySerializer)
         dog = get_dog_profile(viewer=self.user, dog_id=id, **query)
         return Response(serialize(DogProfileSerializer, dog))
 
     @extend_schema(request=DogSerializer)
     def partial_update(self, request: Request, id: UUID) -> Response:
-        values = validate_input(DogSerializer, request.data, partial=True)
+        values = self.validate_request(DogSerializer)
         return self.build_response(update_dog(owner=self.user, dog_id=id, values=values))
 
     def destroy(self, request: Request, id: UUID) -> Response:

@@ -5,7 +5,6 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView
-from playbow.core.serializers import validate_input
 from playbow.quiz.questions import QUESTIONS
 from playbow.quiz.serializers import QuizAnswersSerializer, QuizResultSerializer, QuizSerializer
 from playbow.quiz.services import submit_quiz
@@ -23,5 +22,5 @@ class DogQuizView(UserView):
 
     @extend_schema(request=QuizAnswersSerializer)
     def put(self, request: Request, id: UUID) -> Response:
-        values = validate_input(QuizAnswersSerializer, request.data)
+        values = self.validate_request(QuizAnswersSerializer)
         return self.build_response(submit_quiz(owner=self.user, dog_id=id, **values))

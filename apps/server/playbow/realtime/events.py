@@ -15,7 +15,7 @@ from playbow.realtime.channel import EventPublisher
 
 
 class SocketEvent:
-    """A server-to-app event. Declaring one in an app's `events.py` adds it to the OpenAPI file."""
+    """A server-to-app event. Declaring one adds it to the OpenAPI file."""
 
     registry: ClassVar[dict[str, "SocketEvent"]] = {}
 

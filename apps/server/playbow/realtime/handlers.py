@@ -7,7 +7,6 @@ from uuid import UUID
 from djangorestframework_camel_case.util import camelize
 from rest_framework.exceptions import ParseError
 
-from playbow.accounts.authentication import parse_bearer_token
 from playbow.accounts.device_sessions import authenticate_access_token, get_session_user
 from playbow.accounts.errors import InvalidTokenError
 from playbow.accounts.models import User
@@ -25,7 +24,7 @@ logger = logging.getLogger(__name__)
 
 
 def authenticate_handshake(environ: dict[str, Any], auth: object) -> tuple[User, UUID]:
-    header_token = parse_bearer_token(environ.get("HTTP_AUTHORIZATION", ""))
+    _, _, header_token = environ.get("HTTP_AUTHORIZATION", "").partition(" ")
     access_token = header_token or (auth.get("token") if isinstance(auth, dict) else None)
     if not isinstance(access_token, str):
         raise InvalidTokenError

@@ -3,7 +3,7 @@ from typing import Any
 from rest_framework import serializers
 
 from playbow.accounts.serializers import NormalizedEmailField
-from playbow.core.text_fields import ModelInputSerializer
+from playbow.core.text_fields import TextModelSerializer
 from playbow.notifications.undeliverable_addresses import get_undeliverable_addresses
 from playbow.safety_contacts.models import EmailContact
 
@@ -12,7 +12,7 @@ class SafetyContactInputSerializer(serializers.Serializer[Any]):
     contact_id = serializers.UUIDField()
 
 
-class EmailContactSerializer(ModelInputSerializer[EmailContact]):
+class EmailContactSerializer(TextModelSerializer[EmailContact]):
     email = NormalizedEmailField()
     is_unreachable = serializers.SerializerMethodField()
 

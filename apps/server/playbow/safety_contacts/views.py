@@ -6,7 +6,6 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserViewSet
-from playbow.core.serializers import validate_input
 from playbow.meetups import contact_changes
 from playbow.profiles.serializers import OwnerSummarySerializer
 from playbow.safety_contacts import selectors
@@ -23,7 +22,7 @@ class SafetyContactViewSet(UserViewSet):
 
     @extend_schema(request=SafetyContactInputSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(SafetyContactInputSerializer, request.data)
+        values = self.validate_request(SafetyContactInputSerializer)
         contact = contact_changes.add_contact(user=self.user, **values)
         return self.build_response(contact, status=201)
 
@@ -57,7 +56,7 @@ class EmailContactViewSet(UserViewSet):
 
     @extend_schema(request=EmailContactSerializer)
     def create(self, request: Request) -> Response:
-        values = validate_input(EmailContactSerializer, request.data)
+        values = self.validate_request(EmailContactSerializer)
         return self.build_response(invite_email_contact(user=self.user, **values), status=201)
 
     def destroy(self, request: Request, id: UUID) -> Response:

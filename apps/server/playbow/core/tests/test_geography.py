@@ -4,13 +4,7 @@ import pytest
 from hypothesis import given, settings
 from hypothesis import strategies as st
 
-from playbow.core.geography import (
-    EARTH_RADIUS_KM,
-    Coordinates,
-    build_radius_filter,
-    compute_distance_km,
-    format_cube,
-)
+from playbow.core.geography import EARTH_RADIUS_KM, Coordinates, compute_distance_km, format_cube
 from playbow.core.serializers import PublicDistanceField
 from playbow.profiles.models import Location
 from test_support.factories import UserFactory
@@ -50,8 +44,6 @@ def test_radius_filter_agrees_with_haversine_distance(origin, target, margin_km,
     Location.objects.create(user=UserFactory(), lat=target.lat, lng=target.lng)
     radius_km = compute_distance_km(origin, target) + margin_km
 
-    locations = Location.objects.filter(
-        build_radius_filter("point", format_cube(origin), radius_km)
-    )
+    locations = Location.objects.filter(point__within=(format_cube(origin), radius_km))
 
     assert locations.exists() == is_included

@@ -49,7 +49,7 @@ def test_thumbnail_is_deleted_with_photo(ana, django_capture_on_commit_callbacks
     photo = store_photo(owner=ana, file=io.BytesIO(encode_image()))
 
     with django_capture_on_commit_callbacks(execute=True):
-        delete_photos(keys=[photo.key])
+        delete_photos(photo.owner.photos.all())
 
     assert not has_thumbnail(photo)
 
