@@ -33,13 +33,19 @@ export function useGroupSessionActions(): GroupSessionActions {
     void invalidateKeys(queryClient, queryKeys.contactCandidates);
   }
 
+  async function cacheResponse(request: Promise<{ data?: GroupSession }>): Promise<void> {
+    const sessionBeforeRequest = queryClient.getQueryData(queryKeys.groupSession);
+    const session = await readData(request);
+    const cachedSession = queryClient.getQueryData<GroupSession | null>(queryKeys.groupSession);
+    // An event that arrived during the request can be newer than the response.
+    const hasReceivedEvent =
+      cachedSession !== sessionBeforeRequest && cachedSession?.id === session.id;
+    cacheSession(hasReceivedEvent ? cachedSession : session);
+  }
+
   return {
-    async createSession() {
-      cacheSession(await readData(api.POST('/group-sessions')));
-    },
-    async joinSession(code) {
-      cacheSession(await readData(api.POST('/group-sessions/join', { body: { code } })));
-    },
+    createSession: () => cacheResponse(api.POST('/group-sessions')),
+    joinSession: (code) => cacheResponse(api.POST('/group-sessions/join', { body: { code } })),
     async endSession(id) {
       await api.POST('/group-sessions/{id}/end', { params: { path: { id } } });
       cacheSession(null);
