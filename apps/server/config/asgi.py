@@ -17,6 +17,7 @@ application = create_router(django_application)
 # Otherwise the first requests would import every view, and those behind them would get a 503.
 import_module(settings.ROOT_URLCONF)
 
-# A full collection visits every socket's objects, which pauses the process for over 200 ms at
-# 1,000 sockets. The third threshold, ten times its default, makes such collections rare.
-gc.set_threshold(700, 10, 100)
+# A full collection visits every socket's objects, which pauses the process for 200 ms at 1,000
+# sockets. The third threshold, 50 times its default, makes it rare, and it skips frozen objects.
+gc.set_threshold(700, 10, 500)
+gc.freeze()
