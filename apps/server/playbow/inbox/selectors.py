@@ -1,14 +1,17 @@
 """The stored notifications, checked against the current state of what they are about."""
 
+from datetime import datetime
 from uuid import UUID
 
 from django.db.models import OuterRef, Q, QuerySet, Subquery, Value
 from django.db.models.functions import Coalesce
+from django.utils import timezone
 
 from playbow.accounts.models import User
 from playbow.core.cached_sql import cache_sql
-from playbow.inbox.conditions import CONDITION_BUILDER_BY_KIND
+from playbow.inbox.conditions import build_conditions
 from playbow.live_sessions.models import LiveSession
+from playbow.live_sessions.selectors import LIVE_NOTIFICATION_KINDS, filter_visible_sessions
 from playbow.matches.models import MatchMember
 from playbow.meetups.models import AlertRecipient
 from playbow.notifications.models import Notification
@@ -16,21 +19,25 @@ from playbow.notifications.selectors import get_notifications
 from playbow.profiles.models import Dog
 
 
-def get_current_notifications(user: User, **lookups: object) -> QuerySet[Notification]:
+def get_current_notification_ids(user: User, **lookups: object) -> list[int]:
     """Return the user's notifications that match `lookups`, if their text is still true."""
-    # Building a condition costs more than this query, and most inboxes have few kinds.
-    kinds = {notification.kind for notification in fetch_one_per_kind(user, **lookups)}
-    if not kinds:
-        return Notification.objects.none()
-    notifications = get_notifications(user).filter(**lookups)
-    for kind in CONDITION_BUILDER_BY_KIND.keys() & kinds:
-        notifications = notifications.filter(~Q(kind=kind) | CONDITION_BUILDER_BY_KIND[kind](user))
-    return notifications
+    rows = fetch_current_notifications(user, timezone.now(), **lookups)
+    # A hidden session's row stays stored, because it counts toward the hourly limit on pushes.
+    hidden_ids = {row.target_id for row in rows if row.kind in LIVE_NOTIFICATION_KINDS}
+    if hidden_ids:
+        sessions = filter_visible_sessions(LiveSession.objects.filter(id__in=hidden_ids), user)
+        hidden_ids -= {session.id for session in sessions}
+    return [row.id for row in rows if row.target_id not in hidden_ids]
 
 
 @cache_sql
-def fetch_one_per_kind(user: User, **lookups: object) -> QuerySet[Notification]:
-    return Notification.objects.filter(recipient=user, **lookups).distinct("kind").only("kind")
+def fetch_current_notifications(
+    user: User, now: datetime, **lookups: object
+) -> QuerySet[Notification]:
+    notifications = get_notifications(user).filter(**lookups).only("kind", "target_id")
+    for kinds, condition in build_conditions(user, now).items():
+        notifications = notifications.filter(~Q(kind__in=kinds) | condition)
+    return notifications
 
 
 @cache_sql
