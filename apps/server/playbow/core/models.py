@@ -8,7 +8,7 @@ from django.db.models.sql.compiler import SQLCompiler
 @models.UUIDField.register_lookup
 @models.ForeignKey.register_lookup
 class InArray(models.Lookup[list[uuid.UUID]]):
-    """Like `in`, with one array parameter, so that the SQL is the same for any number of ids."""
+    """Like `in` for UUIDs, with one array parameter, so the SQL is the same for any number."""
 
     lookup_name = "in_array"
     prepare_rhs = False

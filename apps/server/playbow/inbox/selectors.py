@@ -19,22 +19,22 @@ from playbow.notifications.selectors import get_notifications
 from playbow.profiles.models import Dog
 
 
-def get_current_notification_ids(user: User, **lookups: object) -> list[int]:
-    """Return the user's notifications that match `lookups`, if their text is still true."""
+def get_current_push_ids(user: User, **lookups: object) -> list[UUID]:
+    """Return the `push_id` of each notification that matches `lookups` and is still true."""
     rows = fetch_current_notifications(user, timezone.now(), **lookups)
     # A hidden session's row stays stored, because it counts toward the hourly limit on pushes.
     hidden_ids = {row.target_id for row in rows if row.kind in LIVE_NOTIFICATION_KINDS}
     if hidden_ids:
         sessions = filter_visible_sessions(LiveSession.objects.filter(id__in=hidden_ids), user)
         hidden_ids -= {session.id for session in sessions}
-    return [row.id for row in rows if row.target_id not in hidden_ids]
+    return [row.push_id for row in rows if row.target_id not in hidden_ids]
 
 
 @cache_sql
 def fetch_current_notifications(
     user: User, now: datetime, **lookups: object
 ) -> QuerySet[Notification]:
-    notifications = get_notifications(user).filter(**lookups).only("kind", "target_id")
+    notifications = get_notifications(user).filter(**lookups).only("push_id", "kind", "target_id")
     for kinds, condition in build_conditions(user, now).items():
         notifications = notifications.filter(~Q(kind__in=kinds) | condition)
     return notifications

@@ -7,7 +7,7 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 
 from playbow.accounts.base_views import UserView, UserViewSet
-from playbow.inbox.selectors import fetch_inbox_rows, get_current_notification_ids
+from playbow.inbox.selectors import fetch_inbox_rows, get_current_push_ids
 from playbow.meetups.received_alerts import dismiss_alerts, get_received_alerts
 from playbow.meetups.serializers import NotificationSummarySerializer
 from playbow.notifications import serializers, services
@@ -19,15 +19,15 @@ class NotificationViewSet(UserViewSet):
     serializer_class = serializers.ListedNotificationSerializer
 
     def list(self, request: Request) -> Response:
-        notification_ids = get_current_notification_ids(self.user)
+        push_ids = get_current_push_ids(self.user)
         return self.build_page(
-            Notification.objects.filter(id__in=notification_ids),
+            Notification.objects.filter(recipient=self.user, push_id__in_array=push_ids),
             lambda page: fetch_inbox_rows(self.user, [row.push_id for row in page]),
         )
 
     @action(detail=False, url_path="summary", serializer_class=NotificationSummarySerializer)
     def get_summary(self, request: Request) -> Response:
-        unread_count = len(get_current_notification_ids(self.user, read_at=None))
+        unread_count = len(get_current_push_ids(self.user, read_at=None))
         alerts = get_received_alerts(self.user)
         return self.build_response({"unread_count": unread_count, "unread_alerts": alerts})
 
