@@ -5,7 +5,7 @@ from datetime import datetime
 from django.db.models import Exists, OuterRef, Q
 
 from playbow.accounts.models import User
-from playbow.live_sessions.models import LiveSession
+from playbow.live_sessions.selectors import LIVE_NOTIFICATION_KINDS, get_open_sessions
 from playbow.matches.selectors import get_active_matches
 from playbow.meetups import timing
 from playbow.meetups.models import OPEN_STATUSES, Meetup, Participant
@@ -31,10 +31,10 @@ def build_conditions(user: User, now: datetime) -> dict[tuple[Kind, ...], Q]:
     departure_prompt_ids = meetup_ids.filter(
         departure_timer__prompt_due_at=None, departure_timer__alert_due_at__isnull=False
     )
-    open_sessions = LiveSession.objects.filter(id=OuterRef("target_id"), ends_at__gt=now)
+    open_sessions = get_open_sessions(now).filter(id=OuterRef("target_id"))
     return {
         (Kind.MATCH, Kind.GROUP_MATCH): Q(target_id__in=get_active_matches(user).values("id")),
-        (Kind.NEARBY_LIVE, Kind.VISIT_PLANNED): Q(Exists(open_sessions)),
+        LIVE_NOTIFICATION_KINDS: Q(Exists(open_sessions)),
         (Kind.MEETUP_PROPOSED,): Q(target_id__in=open_proposal_ids),
         (Kind.MEETUP_ACCEPTED, Kind.MEETUP_MOVED): Q(Exists(attending_actors)),
         (Kind.CHECK_IN_PROMPT,): Q(target_id__in=check_in_prompt_ids),

@@ -1,3 +1,4 @@
+from datetime import datetime
 from typing import TypeVar
 from uuid import UUID
 
@@ -19,12 +20,12 @@ from playbow.profiles.selectors import find_location, get_filter, get_location
 Row = TypeVar("Row", LiveSession, Location)
 
 MAX_LISTED_SESSION_COUNT = 100
-LIVE_NOTIFICATION_KINDS = [NotificationKind.NEARBY_LIVE, NotificationKind.VISIT_PLANNED]
+LIVE_NOTIFICATION_KINDS = (NotificationKind.NEARBY_LIVE, NotificationKind.VISIT_PLANNED)
 
 
-def get_open_sessions() -> QuerySet[LiveSession]:
+def get_open_sessions(now: datetime | None = None) -> QuerySet[LiveSession]:
     """Return the planned and the running sessions."""
-    return LiveSession.objects.filter(ends_at__gt=timezone.now())
+    return LiveSession.objects.filter(ends_at__gt=now or timezone.now())
 
 
 def get_running_sessions() -> QuerySet[LiveSession]:

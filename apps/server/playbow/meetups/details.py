@@ -4,7 +4,8 @@ from dataclasses import dataclass
 from datetime import datetime
 from uuid import UUID
 
-from django.db.models import prefetch_related_objects
+from django.db.models import QuerySet, prefetch_related_objects
+from django.shortcuts import get_object_or_404
 
 from playbow.accounts.models import User
 from playbow.blocks.selectors import get_visible_users
@@ -15,6 +16,7 @@ from playbow.meetups.selectors import (
     get_contacts,
     get_current_alert,
     get_watcher_ids,
+    prefetch_attendees,
 )
 from playbow.notifications.undeliverable_addresses import get_undeliverable_addresses
 from playbow.profiles.models import Dog
@@ -125,6 +127,10 @@ class MeetupDetail:
         return [
             check_in for check_in in self.meetup.check_ins.all() if check_in.user_id in user_ids
         ]
+
+
+def get_meetup_detail(meetups: QuerySet[Meetup], *, meetup_id: UUID, viewer: User) -> MeetupDetail:
+    return MeetupDetail(get_object_or_404(prefetch_attendees(meetups), id=meetup_id), viewer.id)
 
 
 def get_meetup_details(viewer: User, meetups: list[Meetup]) -> list[MeetupDetail]:

@@ -1,7 +1,6 @@
 from functools import partial
 from uuid import UUID
 
-from django.shortcuts import get_object_or_404
 from django.utils import timezone
 from drf_spectacular.utils import extend_schema
 from rest_framework.decorators import action
@@ -14,7 +13,7 @@ from playbow.meetups import serializers
 from playbow.meetups.cancellation import cancel_meetup
 from playbow.meetups.check_ins import confirm_safety, record_arrival, request_help
 from playbow.meetups.departure_timers import extend_departure_timer, start_departure_timer
-from playbow.meetups.details import get_meetup_details
+from playbow.meetups.details import get_meetup_detail, get_meetup_details
 from playbow.meetups.models import Meetup
 from playbow.meetups.proposals import propose_meetup
 from playbow.meetups.responses import accept_meetup, decline_meetup
@@ -32,8 +31,8 @@ class MeetupViewSet(UserViewSet):
         return self.build_page(queryset, partial(get_meetup_details, self.user))
 
     def retrieve(self, request: Request, id: UUID) -> Response:
-        get_object_or_404(get_visible_meetups(self.user, timezone.now()), id=id)
-        return self.build_meetup_response(id)
+        meetups = get_visible_meetups(self.user, timezone.now())
+        return self.build_response(get_meetup_detail(meetups, meetup_id=id, viewer=self.user))
 
     @extend_schema(request=serializers.MeetupInputSerializer)
     def create(self, request: Request) -> Response:
@@ -100,9 +99,9 @@ class MeetupViewSet(UserViewSet):
         return Response(status=204)
 
     def build_meetup_response(self, meetup_id: UUID, status: int = 200) -> Response:
-        """The caller has checked that `self.user` may see the meetup."""
-        meetups = Meetup.objects.filter(id=meetup_id).select_related("match")
-        return self.build_response(get_meetup_details(self.user, [meetups.get()])[0], status)
+        """The service that changed the meetup has authorized `self.user`."""
+        detail = get_meetup_detail(Meetup.objects.all(), meetup_id=meetup_id, viewer=self.user)
+        return self.build_response(detail, status)
 
 
 class PastMeetupViewSet(UserViewSet):

@@ -21,8 +21,9 @@ class BlockViewSet(UserViewSet):
     @extend_schema(request=serializers.BlockInputSerializer)
     def create(self, request: Request) -> Response:
         values = self.validate_request(serializers.BlockInputSerializer)
-        blocks = Block.objects.filter(id=block_user(blocker=self.user, **values).id)
-        return self.build_response(annotate_blocks(blocks).get(), status=201)
+        block = block_user(blocker=self.user, **values)
+        row = annotate_blocks(Block.objects.all()).get(id=block.id)
+        return self.build_response(row, status=201)
 
     def destroy(self, request: Request, id: UUID) -> Response:
         unblock_user(blocker=self.user, blocked_id=id)

@@ -50,11 +50,11 @@ def mark_notifications_read(
     *, user: User, notification_ids: list[UUID], created_until: datetime | None = None
 ) -> None:
     lock_active_user(user)
-    is_read = Q(push_id__in=notification_ids)
+    is_selected = Q(push_id__in=notification_ids)
     if created_until:
-        is_read |= Q(created_at__lte=created_until)
+        is_selected |= Q(created_at__lte=created_until)
     unread_notifications = Notification.objects.filter(recipient=user, read_at=None)
-    unread_notifications.filter(is_read).update(read_at=timezone.now())
+    unread_notifications.filter(is_selected).update(read_at=timezone.now())
 
 
 @transaction.atomic
