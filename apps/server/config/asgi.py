@@ -18,6 +18,7 @@ application = create_router(django_application)
 import_module(settings.ROOT_URLCONF)
 
 # A full collection visits every socket's objects, which pauses the process for 200 ms at 1,000
-# sockets. The third threshold, 50 times its default, makes it rare, and it skips frozen objects.
+# sockets. The third threshold, 50 times its default, makes it rare.
 gc.set_threshold(700, 10, 500)
+# Collections skip the objects that exist now, which shortens that pause.
 gc.freeze()
