@@ -2792,6 +2792,7 @@ components:
             type: string
             minLength: 1
           maxItems: 6
+          minItems: 1
         sex:
           enum:
           - female
@@ -4191,6 +4192,7 @@ components:
             type: string
             minLength: 1
           maxItems: 6
+          minItems: 1
         sex:
           enum:
           - female

@@ -41,9 +41,11 @@ class ApiSchema(AutoSchema):
         return operation
 
 
-def require_response_fields(result: dict[str, Any], **kwargs: object) -> dict[str, Any]:
-    """A response has every field of its serializer, even one that a request can omit."""
+def adjust_response_schemas(result: dict[str, Any], **kwargs: object) -> dict[str, Any]:
+    """Unlike a request, a response has every field of its serializer, and any list can be empty."""
     for name, schema in result["components"]["schemas"].items():
         if not name.endswith(("Request", "Error")):
             schema["required"] = sorted(schema["properties"])
+            for field in schema["properties"].values():
+                field.pop("minItems", None)
     return result

@@ -157,7 +157,7 @@ CELERY_WORKER_ENABLE_REMOTE_CONTROL = False
 REST_FRAMEWORK = {
     "DEFAULT_AUTHENTICATION_CLASSES": ["playbow.accounts.authentication.BearerAuthentication"],
     "DEFAULT_PERMISSION_CLASSES": ["rest_framework.permissions.IsAuthenticated"],
-    "DEFAULT_PARSER_CLASSES": ["rest_framework.parsers.JSONParser"],
+    "DEFAULT_PARSER_CLASSES": ["playbow.core.parsers.CamelCaseParser"],
     "DEFAULT_RENDERER_CLASSES": ["playbow.core.renderers.CamelCaseRenderer"],
     "DEFAULT_PAGINATION_CLASS": "playbow.core.pagination.CursorPagination",
     "DEFAULT_SCHEMA_CLASS": "config.schema.ApiSchema",
@@ -174,7 +174,7 @@ SPECTACULAR_SETTINGS = {
     "DISABLE_DOCSTRING_DESCRIPTIONS": True,
     "ENUM_GENERATE_CHOICE_DESCRIPTION": False,
     "POSTPROCESSING_HOOKS": [
-        "config.schema.require_response_fields",
+        "config.schema.adjust_response_schemas",
         "drf_spectacular.contrib.djangorestframework_camel_case.camelize_serializer_fields",
     ],
 }

@@ -5,7 +5,7 @@ from rest_framework.test import APIClient
 
 from playbow.accounts.device_sessions import issue_tokens
 from playbow.accounts.models import DeviceSession
-from playbow.realtime.handlers import build_socket_error, handle_event
+from playbow.realtime.handlers import handle_event
 
 
 def run_commit_callbacks():
@@ -34,14 +34,7 @@ def emit_chat_send(user, payload):
     """Return the acknowledgement of a `chat:send` event."""
     device_session = DeviceSession.objects.create(user=user)
     with run_commit_callbacks():
-        return get_acknowledgement(device_session.id, payload)
-
-
-def get_acknowledgement(device_session_id, payload):
-    try:
-        return handle_event("chat:send", device_session_id, payload)
-    except Exception as error:
-        return {"error": build_socket_error(error)}
+        return handle_event("chat:send", device_session.id, payload)
 
 
 def get_results(user, path, query=None):

@@ -7,7 +7,7 @@ from rest_framework.viewsets import ViewSetMixin
 
 from playbow.account_data.apple_events import process_apple_event
 from playbow.accounts.apple_sign_in import sign_in_with_apple
-from playbow.accounts.base_views import BaseView
+from playbow.accounts.base_views import PublicView
 from playbow.accounts.device_sessions import refresh_tokens, revoke_session
 from playbow.accounts.email_sign_in import send_sign_in_code, sign_in_with_code
 from playbow.accounts.serializers import (
@@ -23,14 +23,8 @@ from playbow.core.rate_limits import enforce_rate_limit, get_client_ip
 from playbow.live_sessions.services import end_all_live_sessions
 
 
-class AuthViewSet(ViewSetMixin, BaseView):
-    authentication_classes = []
-    permission_classes = []
+class AuthViewSet(ViewSetMixin, PublicView):
     serializer_class = TokenPairSerializer
-
-    def get_authenticate_header(self, request: Request) -> str:
-        # Without a challenge, DRF turns a 401 into a 403.
-        return "Bearer"
 
     @extend_schema(request=EmailStartSerializer, responses={204: None})
     @action(["post"], detail=False, url_path="email/start")

@@ -45,8 +45,6 @@ def handle_api_exception(error: Exception, context: dict[str, Any]) -> Response 
         error = exceptions.NotFound()
     elif isinstance(error, RequestDataTooBig):
         error = PayloadTooLargeError()
-    elif isinstance(error, RecursionError):
-        error = exceptions.ParseError("The JSON body is nested too deeply.")
     elif isinstance(error, OperationalError):
         # A lock timeout, a deadlock or a lost connection, all of which a retry can overcome.
         logger.warning("A database operation failed.", exc_info=error)

@@ -5,7 +5,6 @@ from datetime import datetime
 from functools import cache
 from typing import Any
 
-from djangorestframework_camel_case.util import underscoreize
 from rest_framework import serializers
 from rest_framework.exceptions import ValidationError
 
@@ -27,8 +26,8 @@ def serialize(serializer_class: SerializerClass, instance: object) -> dict[str, 
 def validate_input(
     serializer_class: SerializerClass, data: object, *, partial: bool = False
 ) -> dict[str, Any]:
-    """Return the validated values of `data` under snake_case keys, or raise ValidationError."""
-    return dict(get_serializer(serializer_class, partial).run_validation(underscoreize(data)))
+    """Return the validated values of `data`, or raise ValidationError."""
+    return dict(get_serializer(serializer_class, partial).run_validation(data))
 
 
 class AwareDateTimeField(serializers.DateTimeField):

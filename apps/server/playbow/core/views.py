@@ -7,7 +7,7 @@ from rest_framework import serializers
 from rest_framework.request import Request
 from rest_framework.response import Response
 
-from playbow.accounts.base_views import BaseView
+from playbow.accounts.base_views import PublicView
 from playbow.core.errors import ServiceUnavailableError
 from playbow.core.models import SchedulerHeartbeat
 from playbow.meetups.deadlines import get_due_meetups
@@ -20,18 +20,16 @@ class HealthSerializer(serializers.Serializer[Any]):
     is_scheduler_running = serializers.BooleanField()
 
 
-class HealthView(BaseView):
+class HealthView(PublicView):
     """Answers 200 while this process can serve requests."""
 
-    authentication_classes = []
-    permission_classes = []
     serializer_class = HealthSerializer
 
     def get(self, request: Request) -> Response:
         return self.build_response({"is_scheduler_running": is_scheduler_running()})
 
 
-class SchedulerHealthView(HealthView):
+class SchedulerHealthView(PublicView):
     """Answers 503 while safety alerts would be late."""
 
     @extend_schema(responses={200: None})

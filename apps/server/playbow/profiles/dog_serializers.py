@@ -26,7 +26,7 @@ class DogSerializer(TextModelSerializer[models.Dog]):
     photo_urls = serializers.ListField(
         source="photo_keys",
         child=PhotoUrlField(),
-        allow_empty=False,
+        min_length=1,
         max_length=models.MAX_DOG_PHOTO_COUNT,
         validators=[validate_unique_items],
         required=False,

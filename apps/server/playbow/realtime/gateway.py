@@ -15,6 +15,7 @@ from socketio.exceptions import ConnectionRefusedError as SocketRefusedError
 
 from playbow.accounts.device_sessions import get_revoked_session_ids
 from playbow.core.admission import acquire_slot
+from playbow.core.errors import ServiceUnavailableError
 from playbow.realtime import handlers
 from playbow.realtime.channel import EventSubscriber
 from playbow.realtime.events import get_device_room, get_user_room
@@ -75,7 +76,7 @@ async def handle_event(name: str, sid: str, payload: object = None, *_: object) 
     try:
         async with acquire_slot(event_semaphore):
             return await make_async(handlers.handle_event)(name, session_id, payload)
-    except Exception as error:
+    except ServiceUnavailableError as error:
         return {"error": handlers.build_socket_error(error)}
 
 

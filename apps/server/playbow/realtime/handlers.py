@@ -4,9 +4,10 @@ import logging
 from typing import Any
 from uuid import UUID
 
-from djangorestframework_camel_case.util import camelize
+from djangorestframework_camel_case.util import camel_to_underscore, camelize
 from rest_framework.exceptions import ParseError
 
+from playbow.accounts.authentication import parse_bearer_token
 from playbow.accounts.device_sessions import authenticate_access_token, get_session_user
 from playbow.accounts.errors import InvalidTokenError
 from playbow.accounts.models import User
@@ -24,7 +25,7 @@ logger = logging.getLogger(__name__)
 
 
 def authenticate_handshake(environ: dict[str, Any], auth: object) -> tuple[User, UUID]:
-    _, _, header_token = environ.get("HTTP_AUTHORIZATION", "").partition(" ")
+    header_token = parse_bearer_token(environ.get("HTTP_AUTHORIZATION", ""))
     access_token = header_token or (auth.get("token") if isinstance(auth, dict) else None)
     if not isinstance(access_token, str):
         raise InvalidTokenError
@@ -45,9 +46,18 @@ def handle_closed_socket(user: User, socket_id: str) -> None:
 
 def handle_event(name: str, device_session_id: UUID, payload: object) -> dict[str, Any]:
     """Return the event's acknowledgement."""
-    if name != "chat:send":
-        raise ParseError("The event name is unknown.")
-    user = get_session_user(device_session_id)
+    try:
+        if name != "chat:send":
+            raise ParseError("The event name is unknown.")
+        if not isinstance(payload, dict):
+            raise ParseError("The event payload must be an object.")
+        values = {camel_to_underscore(key): value for key, value in payload.items()}
+        return handle_chat_send(get_session_user(device_session_id), values)
+    except Exception as error:
+        return {"error": build_socket_error(error)}
+
+
+def handle_chat_send(user: User, payload: dict[str, Any]) -> dict[str, Any]:
     enforce_rate_limit("chat_message", user.id)
     message = send_message(sender=user, **validate_input(MessageInputSerializer, payload))
     return {"message": CHAT_MESSAGE.serialize(message)}

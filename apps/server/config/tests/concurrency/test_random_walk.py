@@ -21,8 +21,9 @@ from playbow.meetups.models import Meetup
 from playbow.meetups.proposals import propose_meetup
 from playbow.meetups.responses import accept_meetup
 from playbow.moderation.enforcement import ban_user
+from playbow.realtime.handlers import handle_event
 from playbow.safety_contacts.models import SafetyContact
-from test_support.clients import create_client, get_acknowledgement
+from test_support.clients import create_client
 from test_support.concurrency import run_concurrently
 from test_support.factories import create_match, create_owner
 from test_support.group_sessions import start_group_session
@@ -75,7 +76,7 @@ def run_operation(operation, client, target):
         return 200
     if operation == "chat:send":
         payload = {"matchId": str(target.match_id), "body": "Hello"}
-        acknowledgement = get_acknowledgement(target.user.device_sessions.first().id, payload)
+        acknowledgement = handle_event("chat:send", target.user.device_sessions.first().id, payload)
         return acknowledgement["error"]["status"] if "error" in acknowledgement else 200
     return send_write_request(client, operation, target).status_code
 

@@ -8,7 +8,7 @@ from playbow.accounts.models import DeviceSession, User
 from playbow.accounts.sign_in import sign_in_user
 from playbow.accounts.tasks import purge_expired_credentials
 from playbow.realtime.handlers import authenticate_handshake
-from test_support.clients import create_client
+from test_support.clients import create_access_token, create_client
 
 
 @pytest.fixture
@@ -110,3 +110,10 @@ def test_repeated_deletion_reports_deleted_account(ana):
     client.delete("/account")
 
     assert client.delete("/account").json()["message"] == "Your account has been deleted."
+
+
+def test_handshake_header_needs_bearer_scheme(ana):
+    environ = {"HTTP_AUTHORIZATION": f"Basic {create_access_token(ana)}"}
+
+    with pytest.raises(InvalidTokenError):
+        authenticate_handshake(environ, None)

@@ -1,5 +1,6 @@
 import pytest
 
+from playbow.core.error_responses import handle_api_exception
 from test_support.clients import create_client
 
 
@@ -46,3 +47,7 @@ def test_invalid_choice_with_unpaired_surrogate_is_refused(ana):
 
 def test_options_request_is_refused(ana):
     assert create_client(ana).options("/me/filter").json()["code"] == "method_not_allowed"
+
+
+def test_recursion_error_outside_parser_is_not_handled():
+    assert handle_api_exception(RecursionError(), {}) is None
